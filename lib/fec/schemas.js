@@ -1,0 +1,164 @@
+/** The provider's rows, checked and cut down to the fields that the app shows. */
+import { z } from 'zod';
+import { toCents } from '../finance/amounts';
+import { ProviderError } from './errors';
+
+const optional = (schema) => schema.nullish().transform((value) => value ?? undefined);
+const listOf = (schema) =>
+  schema
+    .array()
+    .nullish()
+    .transform((items) => items ?? []);
+
+const text = z
+  .string()
+  .nullish()
+  .transform((value) => value?.trim() || undefined);
+const code = text.transform((value) => value?.toUpperCase());
+const cents = z.number().transform(toCents);
+// Some replies add a midnight that means nothing.
+const day = optional(
+  z
+    .string()
+    .transform((value) => value.slice(0, 10))
+    .pipe(z.iso.date()),
+);
+const years = listOf(z.int().nullable()).transform((all) => all.filter(Boolean));
+
+export const candidateRow = z
+  .object({
+    candidate_id: z.string(),
+    name: text,
+    party: code,
+    party_full: text,
+    office: code,
+    state: code,
+    district: text,
+    incumbent_challenge: code,
+    election_years: years,
+    election_districts: listOf(z.string().nullable()),
+    cycles: years,
+    two_year_period: optional(z.int()),
+  })
+  .transform((row) => ({
+    id: row.candidate_id,
+    name: row.name ?? row.candidate_id,
+    party: row.party_full,
+    partyCode: row.party,
+    office: row.office,
+    state: row.state,
+    district: row.district,
+    status: row.incumbent_challenge,
+    electionYears: row.election_years,
+    electionDistricts: row.election_districts,
+    cycles: row.cycles,
+    period: row.two_year_period,
+  }));
+
+export const committeeRow = z
+  .object({ committee_id: z.string(), committee_type: code, cycle: z.int() })
+  .transform((row) => ({ id: row.committee_id, type: row.committee_type, cycle: row.cycle }));
+
+export const totalsRow = z
+  .object({
+    cycle: z.int(),
+    coverage_end_date: day,
+    contributions: optional(cents),
+    individual_contributions: cents.nullable(),
+    other_political_committee_contributions: cents.nullable(),
+    political_party_committee_contributions: optional(cents),
+    candidate_contribution: optional(cents),
+    contribution_refunds: optional(cents),
+    // One figure, named differently for Congress and for President.
+    transfers_from_other_authorized_committee: optional(cents),
+    transfers_from_affiliated_committee: optional(cents),
+  })
+  .transform((row) => ({
+    cycle: row.cycle,
+    through: row.coverage_end_date,
+    contributions: row.contributions,
+    individual: row.individual_contributions ?? undefined,
+    pac: row.other_political_committee_contributions ?? undefined,
+    party: row.political_party_committee_contributions ?? 0,
+    candidate: row.candidate_contribution ?? 0,
+    refunds: row.contribution_refunds ?? 0,
+    transfers:
+      row.transfers_from_other_authorized_committee ?? row.transfers_from_affiliated_committee ?? 0,
+  }));
+
+export const receiptRow = z
+  .object({
+    sub_id: z.string().regex(/^\d+$/),
+    committee_id: z.string(),
+    committee: optional(z.object({ name: text })),
+    contributor_name: text,
+    contributor_employer: text,
+    contributor_occupation: text,
+    contributor_city: text,
+    contributor_state: text,
+    entity_type: code,
+    contribution_receipt_amount: cents,
+    contribution_receipt_date: day,
+    memo_code: code,
+    memo_text: text,
+    report_type: code,
+    report_year: optional(z.int()),
+    filing_form: code,
+    line_number: code,
+    line_number_label: text,
+    pdf_url: text,
+  })
+  .transform((row) => ({
+    id: row.sub_id,
+    committeeId: row.committee_id,
+    committeeName: row.committee?.name,
+    contributorName: row.contributor_name,
+    employer: row.contributor_employer,
+    occupation: row.contributor_occupation,
+    city: row.contributor_city,
+    state: row.contributor_state,
+    entityType: row.entity_type,
+    cents: row.contribution_receipt_amount,
+    date: row.contribution_receipt_date,
+    memo: row.memo_code === 'X' || undefined,
+    memoText: row.memo_text,
+    reportType: row.report_type,
+    reportYear: row.report_year,
+    form: row.filing_form,
+    line: row.line_number,
+    lineLabel: row.line_number_label,
+    filingUrl: row.pdf_url,
+  }));
+
+const envelope = z.object({
+  results: z.array(z.unknown()),
+  pagination: z.object({
+    count: z.int().nonnegative(),
+    is_count_exact: optional(z.boolean()),
+    pages: optional(z.int()),
+    last_indexes: optional(
+      z.object({
+        last_index: z.string(),
+        last_contribution_receipt_date: day,
+        last_contribution_receipt_amount: optional(z.union([z.string(), z.number()])),
+      }),
+    ),
+  }),
+});
+
+/** A reply as the page that is cached. A row that cannot be read is counted, not fatal. */
+export function readPage(rowSchema, body) {
+  const { data } = envelope.safeParse(body);
+  if (!data) throw new ProviderError('unreadable');
+  const { results, pagination } = data;
+  const rows = results.map((row) => rowSchema.safeParse(row).data).filter(Boolean);
+  if (results.length > 1 && !rows.length) throw new ProviderError('unreadable');
+  return {
+    rows,
+    unreadable: results.length - rows.length,
+    count: pagination.count,
+    exact: pagination.is_count_exact ?? false,
+    pages: pagination.pages ?? 0,
+    cursor: pagination.last_indexes,
+  };
+}

@@ -1,0 +1,68 @@
+import { compact } from 'es-toolkit';
+
+const MONTHS =
+  'January February March April May June July August September October November December';
+
+const REPORTS = {
+  Q1: 'April quarterly',
+  Q2: 'July quarterly',
+  Q3: 'October quarterly',
+  Q2S: 'July quarterly and semi-annual',
+  QMS: 'Mid-year and semi-annual',
+  QSA: 'Semi-annual (mid-year)',
+  QYE: 'Semi-annual (year-end)',
+  QYS: 'Year-end and semi-annual',
+  MY: 'Mid-year',
+  YE: 'Year-end',
+  TER: 'Termination',
+  '10D': 'Pre-election',
+  '10G': 'Pre-general',
+  '10P': 'Pre-primary',
+  '10R': 'Pre-runoff',
+  '10S': 'Pre-special',
+  '12C': 'Pre-convention',
+  '12G': 'Pre-general',
+  '12P': 'Pre-primary',
+  '12R': 'Pre-runoff',
+  '12S': 'Pre-special',
+  '30D': 'Post-election',
+  '30G': 'Post-general',
+  '30P': 'Post-primary',
+  '30R': 'Post-runoff',
+  '30S': 'Post-special',
+  '60D': 'Post-convention',
+  ADJ: 'Adjusted amendment',
+  CA: 'Comprehensive amendment',
+  ...Object.fromEntries(MONTHS.split(' ').map((month, at) => [`M${at + 1}`, `${month} monthly`])),
+};
+
+const ENTITIES = {
+  IND: 'Individual',
+  ORG: 'Organization',
+  PAC: 'Political action committee',
+  COM: 'Committee',
+  PTY: 'Party organization',
+  CAN: 'Candidate',
+  CCM: 'Candidate committee',
+};
+
+export const CATEGORY_LABELS = {
+  individual: 'Individual',
+  pac: 'PAC',
+  corporate: 'Corporate',
+  other: 'Other',
+};
+
+export const entityLabel = ({ entityType }) => ENTITIES[entityType] ?? entityType;
+
+export function reportLabel({ reportType, reportYear }) {
+  const report = reportType && `${REPORTS[reportType] ?? reportType} report`;
+  return compact([report, reportYear]).join(', ');
+}
+
+export const filingLineLabel = ({ line, lineLabel }) =>
+  compact([line && `Line ${line}`, lineLabel]).join(': ');
+
+/** The address of the filing's image, if it is one of the FEC's own. */
+export const filingAddress = ({ filingUrl = '' }) =>
+  /^https:\/\/([a-z0-9-]+\.)*fec\.gov\/\S*$/i.test(filingUrl) ? filingUrl : undefined;
