@@ -1,0 +1,35 @@
+const { transformIgnorePatterns } = require('jest-expo/jest-preset');
+
+const common = {
+  // These packages ship only as ES modules.
+  transformIgnorePatterns: transformIgnorePatterns.map((pattern) =>
+    pattern.replace('(?!(', '(?!(p-limit|yocto-queue|@sindresorhus|'),
+  ),
+  // Jest has no XMLHttpRequest, so the real client reaches the stand-in through Node's HTTP.
+  moduleNameMapper: { '^axios$': require.resolve('axios') },
+};
+
+const inNode = (displayName, testMatch) => ({
+  ...common,
+  displayName,
+  testMatch,
+  setupFiles: ['<rootDir>/testing/seed.js'],
+});
+
+const onPhone = (platform) => ({
+  ...common,
+  displayName: platform,
+  preset: `jest-expo/${platform}`,
+  testMatch: ['<rootDir>/{components,lib}/**/*.test.jsx'],
+  setupFilesAfterEnv: ['<rootDir>/testing/device.js'],
+});
+
+module.exports = {
+  testTimeout: 60_000,
+  projects: [
+    inNode('logic', ['<rootDir>/{lib,stand-in,config}/**/*.test.js']),
+    inNode('reference', ['<rootDir>/reference/*.test.js']),
+    onPhone('ios'),
+    onPhone('android'),
+  ],
+};

@@ -1,0 +1,52 @@
+/** Reading a query string the way OpenFEC does, for the parameters that the app sends. */
+
+class Refusal extends Error {
+  constructor(status, message) {
+    super(message);
+    this.status = status;
+  }
+}
+
+/** The real service ignores names it does not know, which hides mistakes. This one refuses them. */
+function allowOnly(query, names) {
+  const unknown = [...query.keys()].find(
+    (name) => !['api_key', 'per_page', ...names].includes(name),
+  );
+  if (unknown) throw new Refusal(501, `The stand-in has no parameter ${unknown}`);
+}
+
+function pageSize(query) {
+  const size = Number(query.get('per_page') ?? 20);
+  if (!(size >= 1 && size <= 100)) throw new Refusal(422, 'per_page must be from 1 to 100');
+  return size;
+}
+
+/** A test of one value against a repeated parameter, where a leading "-" excludes. */
+function anyOf(values, matches = (wanted, actual) => wanted === actual) {
+  const included = values.filter((value) => !value.startsWith('-'));
+  const excluded = values.filter((value) => value.startsWith('-')).map((value) => value.slice(1));
+  return (actual) =>
+    !excluded.some((value) => matches(value, actual)) &&
+    (!included.length || included.some((value) => matches(value, actual)));
+}
+
+const upperCased = (query, name) => query.getAll(name).map((value) => value.toUpperCase());
+
+const words = (text) => text.toUpperCase().match(/[A-Z0-9]+/g) ?? [];
+
+/** Full-text search: each word asked for must begin a word of the text. */
+function fullText(values) {
+  if (!values.length) return () => true;
+  if (values.some((value) => value.length < 3)) throw new Refusal(422, 'Keyword is too short');
+  const test = anyOf(values, (value, indexed) => {
+    const asked = words(value.normalize('NFKD').replace(/[^ -~]/g, ''));
+    return (
+      asked.length > 0 && asked.every((start) => indexed.some((word) => word.startsWith(start)))
+    );
+  });
+  return (text) => test(words((text ?? '').normalize('NFKD').replace(/\p{M}/gu, '')));
+}
+
+const compare = (a, b) => Number(a > b) - Number(a < b);
+
+module.exports = { Refusal, allowOnly, anyOf, compare, fullText, pageSize, upperCased };

@@ -1,0 +1,95 @@
+const { once } = require('node:events');
+const { createServer } = require('node:http');
+const { setTimeout: sleep } = require('node:timers/promises');
+const candidates = require('./candidates');
+const { FAULTS, json } = require('./faults');
+const { Refusal } = require('./parameters');
+const { receipts } = require('./receipts');
+
+const ROUTES = [
+  [/^\/v1\/candidates\/search\/$/, candidates.search],
+  [/^\/v1\/candidates\/totals\/$/, candidates.races],
+  [/^\/v1\/candidate\/([HSP]\w{8})\/history\/$/, candidates.history],
+  [/^\/v1\/candidate\/([HSP]\w{8})\/totals\/$/, candidates.totals],
+  [/^\/v1\/candidate\/([HSP]\w{8})\/committees\/history\/(?:(\d{4})\/)?$/, candidates.committees],
+  [/^\/v1\/schedules\/schedule_a\/$/, receipts],
+];
+
+function answer(data, { pathname, searchParams }) {
+  try {
+    const [path, handler] = ROUTES.find(([pattern]) => pattern.test(pathname)) ?? [];
+    if (!handler) throw new Refusal(501, `The stand-in has no path ${pathname}`);
+    const body = handler(data, searchParams, ...path.exec(pathname).slice(1));
+    return json(200, { api_version: '1.0', ...body });
+  } catch (error) {
+    const status = error instanceof Refusal ? error.status : 500;
+    return json(status, { message: error.message, status });
+  }
+}
+
+/**
+ * Starts a local OpenFEC on loopback. `site` serves whatever is not under /v1. The result's `data`
+ * and `delayMs` may be replaced while it runs, and `requests` logs what it was asked.
+ */
+async function startStandIn({ data, port = 0, delayMs = 0, site }) {
+  let faults = [];
+  const standIn = {
+    data,
+    delayMs,
+    requests: [],
+    /** Spoils the next `times` replies whose address matches `match`. */
+    fail({ match = '', times = Infinity, ...fault }) {
+      faults.push({ ...fault, match: new RegExp(match), times: Number(times) });
+    },
+    recover() {
+      faults = [];
+    },
+  };
+
+  function control({ pathname, searchParams }) {
+    if (pathname === '/control/recover') standIn.recover();
+    else if (Object.hasOwn(FAULTS, searchParams.get('kind')))
+      standIn.fail(Object.fromEntries(searchParams));
+    else return json(400, { message: `kind must be one of ${Object.keys(FAULTS).join(', ')}` });
+    return json(200, { faults: faults.length });
+  }
+
+  async function provide(url, headers) {
+    const entry = { url, headers, startedAt: performance.now() };
+    standIn.requests.push(entry);
+    const fault = faults.find(({ match, times }) => times > 0 && match.test(url.href));
+    if (fault) fault.times -= 1;
+    const wait = sleep(Number(fault?.delayMs ?? standIn.delayMs), undefined, { ref: false });
+    const truth = answer(standIn.data, url);
+    const reply = fault ? FAULTS[fault.kind](truth, fault) : truth;
+    await wait;
+    Object.assign(entry, { endedAt: performance.now(), bytes: Buffer.byteLength(reply.body) });
+    return reply;
+  }
+
+  const server = createServer(async (request, response) => {
+    const url = new URL(request.url, 'http://127.0.0.1');
+    const isControl = request.method === 'POST' && url.pathname.startsWith('/control/');
+    if (site && !isControl && !url.pathname.startsWith('/v1/')) return site(request, response);
+    const { status, body, headers } = isControl
+      ? control(url)
+      : await provide(url, request.headers);
+    response.writeHead(status, {
+      'Content-Type': 'application/json',
+      'Access-Control-Allow-Origin': '*',
+      'Cache-Control': 'no-store',
+      ...headers,
+    });
+    return response.end(body);
+  });
+  await once(server.listen(port, '127.0.0.1'), 'listening');
+
+  standIn.origin = `http://127.0.0.1:${server.address().port}`;
+  standIn.close = () => {
+    server.close();
+    server.closeAllConnections();
+  };
+  return standIn;
+}
+
+module.exports = { startStandIn };
