@@ -3,7 +3,7 @@ const { transformIgnorePatterns } = require('jest-expo/jest-preset');
 const common = {
   // These packages ship only as ES modules.
   transformIgnorePatterns: transformIgnorePatterns.map((pattern) =>
-    pattern.replace('(?!(', '(?!(p-limit|yocto-queue|@sindresorhus|'),
+    pattern.replace('(?!(', '(?!(p-limit|pretty-bytes|yocto-queue|@sindresorhus|'),
   ),
   // Jest has no XMLHttpRequest, so the real client reaches the stand-in through Node's HTTP.
   moduleNameMapper: { '^axios$': require.resolve('axios') },

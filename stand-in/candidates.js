@@ -1,5 +1,6 @@
 /** The endpoints about candidates, which are paged by number. */
 const { createHash } = require('node:crypto');
+const { deburr } = require('es-toolkit');
 const {
   Refusal,
   allowOnly,
@@ -67,7 +68,8 @@ function search(data, query) {
     .filter(chipTest(query, (row) => row.election_years))
     .filter((row) => named(`${row.name} ${row.candidate_id}`));
   const sorts = {
-    name: (row) => row.name,
+    // The database's collation passes over accents and punctuation.
+    name: (row) => deburr(row.name).replace(/\W/g, ''),
     candidate_id: (row) => row.candidate_id,
     '-receipts': (row) => -receipts.get(row.candidate_id),
   };
@@ -108,7 +110,8 @@ function committees(data, query, id, cycle) {
   requireValue(query, 'election_full', 'false');
   const designated = anyOf(query.getAll('designation'));
   const rows = data.candidate_committee_links
-    .filter((link) => link.candidate_id === id && (!cycle || link.cycle === Number(cycle)))
+    .filter((link) => link.candidate_id === id && !link.leadership)
+    .filter((link) => !cycle || link.cycle === Number(cycle))
     .flatMap((link) =>
       data.committee_history.filter(
         (row) => row.committee_id === link.committee_id && row.cycle === link.cycle,

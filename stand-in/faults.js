@@ -21,6 +21,13 @@ const FAULTS = {
       results: body.results.map((row, at) => (at ? row : { row: '?' })),
     });
   },
+  overCount(reply) {
+    const body = JSON.parse(reply.body);
+    return json(200, {
+      ...body,
+      pagination: { ...body.pagination, count: 745_519, is_count_exact: false },
+    });
+  },
   // Only slow: the fault's `delayMs` does the work.
   delay: (reply) => reply,
 };

@@ -5,7 +5,7 @@ export const CATEGORIES = ['individual', 'pac', 'corporate', 'other'];
 /** Platforms that only pass other people's gifts on. */
 export const CONDUITS = ['ACTBLUE', 'WINRED'];
 
-const CONDUIT_WORD = /\b(ACT ?BLUE|WIN ?RED\b|WINRED)/i;
+const CONDUIT_WORD = /\b(ACTBLUE|WINRED|(ACT BLUE|WIN RED)\b)/i;
 const CONDUIT_AS_PERSON = /^(ACT ?BLUE|WIN ?RED)\b/i;
 const LUMP_OF_SMALL_GIFTS = /UN-?ITEMI[SZ]ED/i;
 

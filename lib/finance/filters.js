@@ -64,16 +64,13 @@ const amountField = (decimalMark) =>
 
 function dayField(cycle) {
   const { first, last } = cycleDays(cycle);
-  return z
-    .string()
-    .refine((day) => !day || z.iso.date().safeParse(day).success, {
-      error: 'Enter a whole date: month, day and year',
-      abort: true,
-    })
-    .refine(
-      (day) => !day || (day >= first && day <= last),
-      `Choose a date within ${cycleLabel(cycle)}`,
-    );
+  return z.string().superRefine((day, context) => {
+    if (!day) return;
+    if (!z.iso.date().safeParse(day).success)
+      context.addIssue('Enter a whole date: month, day and year');
+    else if (day < first || day > last)
+      context.addIssue(`Choose a date within ${cycleLabel(cycle)}`);
+  });
 }
 
 /** Compares two fields as soon as both are readable, so that every mistake shows at once. */

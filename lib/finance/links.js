@@ -9,6 +9,10 @@ const BAD_TYPE = 'This link has an unknown type. Use all, individual, pac or cor
 const badCycle = () =>
   `This link has no valid cycle. Use an even year from ${FIRST_CYCLE} to ${currentCycle()}.`;
 
+// The router decodes a parameter more than once, which would corrupt a "%" in a name.
+const shield = (text) => text.replaceAll('~', '~7E').replaceAll('%', '~25');
+const unshield = (text) => text.replaceAll('~25', '%').replaceAll('~7E', '~');
+
 const linkSchema = z.object({
   id: z.string(BAD_ID).trim().toUpperCase().refine(isCandidateId, BAD_ID),
   cycle: z.coerce.number({ error: badCycle }).refine(isOpenCycle, { error: badCycle }).optional(),
@@ -17,7 +21,11 @@ const linkSchema = z.object({
     .toLowerCase()
     .pipe(z.enum(Object.keys(SEGMENTS), BAD_TYPE))
     .default('all'),
-  contributor: z.string('This link names more than one contributor.').trim().optional(),
+  contributor: z
+    .string('This link names more than one contributor.')
+    .trim()
+    .transform(unshield)
+    .optional(),
   record: z.coerce.string().optional(),
 });
 
@@ -26,7 +34,12 @@ export function readLink(params) {
   return error ? { problem: error.issues[0].message } : { link: data };
 }
 
-const linkTo = (pathname) => (params) => ({ pathname, params: pickBy(params, Boolean) });
+const linkTo =
+  (pathname) =>
+  ({ contributor = '', ...params }) => ({
+    pathname,
+    params: pickBy({ ...params, contributor: shield(contributor) }, Boolean),
+  });
 
 export const candidateLink = linkTo('/candidate/[id]');
 export const contributionsLink = linkTo('/candidate/[id]/contributions');

@@ -78,15 +78,11 @@ export function recordCount({ count, complete }, estimate) {
  * `partial` marks a sum that more records may raise.
  */
 export function totalsFigures(reported, categories) {
-  const fromRecords = (name) =>
-    categories && { cents: categories[name].cents, partial: !categories[name].complete };
-  if (!reported) {
-    const figures = CATEGORIES.map((name) => [
-      name,
-      categories && { ...fromRecords(name), partial: true },
-    ]);
-    return Object.fromEntries(figures);
-  }
+  const fromRecords = (name) => {
+    const records = categories?.[name];
+    return records && { cents: records.cents, partial: !reported || !records.complete };
+  };
+  if (!reported) return Object.fromEntries(CATEGORIES.map((name) => [name, fromRecords(name)]));
   return {
     individual: { cents: reported.individual },
     pac: { cents: reported.pac },

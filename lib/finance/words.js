@@ -43,5 +43,8 @@ export const contributorKey = (name = '') =>
 export const searchText = z
   .string()
   .trim()
-  .max(MAX_TEXT_LENGTH, { error: `Use ${MAX_TEXT_LENGTH} characters or fewer`, abort: true })
-  .refine((text) => !text || wordsOf(text), 'Include at least one letter (A–Z) or digit');
+  .max(MAX_TEXT_LENGTH, `Use ${MAX_TEXT_LENGTH} characters or fewer`)
+  .refine(
+    (text) => !text || text.length > MAX_TEXT_LENGTH || wordsOf(text),
+    'Include at least one letter (A–Z) or digit',
+  );

@@ -1,0 +1,54 @@
+const { readSettings } = require('./config/settings');
+
+module.exports = () => {
+  const { appId, ...extra } = readSettings(process.env);
+  return {
+    name: 'Campaign Finance Tracker',
+    slug: 'campaign-finance-tracker',
+    scheme: 'campaignfinance',
+    version: require('./package.json').version,
+    userInterfaceStyle: 'automatic',
+    icon: './assets/icon-light.png',
+    updates: { enabled: false },
+    ios: {
+      bundleIdentifier: appId,
+      icon: { light: './assets/icon-light.png', dark: './assets/icon-dark.png' },
+      config: { usesNonExemptEncryption: false },
+      privacyManifests: { NSPrivacyTracking: false, NSPrivacyCollectedDataTypes: [] },
+    },
+    android: {
+      package: appId,
+      allowBackup: false,
+      adaptiveIcon: {
+        foregroundImage: './assets/icon-foreground.png',
+        monochromeImage: './assets/icon-foreground.png',
+        backgroundColor: '#0F6674',
+      },
+      blockedPermissions: [
+        'ACCESS_WIFI_STATE',
+        'READ_EXTERNAL_STORAGE',
+        'SYSTEM_ALERT_WINDOW',
+        'VIBRATE',
+        'WRITE_EXTERNAL_STORAGE',
+      ].map((name) => `android.permission.${name}`),
+    },
+    web: { output: 'single', favicon: './assets/icon-light.png' },
+    plugins: [
+      ['expo-router', { sitemap: false }],
+      'expo-iap',
+      'expo-localization',
+      '@react-native-community/datetimepicker',
+      [
+        'expo-splash-screen',
+        {
+          image: './assets/splash-light.png',
+          imageWidth: 160,
+          backgroundColor: '#F9FAFB',
+          dark: { image: './assets/splash-dark.png', backgroundColor: '#0B0F19' },
+        },
+      ],
+      './config/withLargerStorage',
+    ],
+    extra,
+  };
+};

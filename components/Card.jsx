@@ -1,0 +1,71 @@
+import { Children, Fragment } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { paletteStyles } from '../lib/hooks/usePalette';
+import { corner, space } from '../lib/theme';
+import AppText from './AppText';
+
+/** Rows grouped in a bordered card, with hairlines between them. */
+export default function Card({ children }) {
+  const styles = useStyles();
+  return (
+    <View style={[styles.sides, styles.top, styles.bottom]}>
+      {Children.toArray(children).map((row, at) => (
+        <Fragment key={row.key}>
+          {at > 0 && <View style={styles.hairline} />}
+          {row}
+        </Fragment>
+      ))}
+    </View>
+  );
+}
+
+/** One row's slice of a card, for a virtualised list. */
+export function CardSlice({ first, last, children }) {
+  const styles = useStyles();
+  return (
+    <View style={[styles.sides, first && styles.top, last && styles.bottom]}>
+      {!first && <View style={styles.hairline} />}
+      {children}
+    </View>
+  );
+}
+
+/** Content under a small heading. */
+export function Section({ title, children, ...props }) {
+  const styles = useStyles();
+  return (
+    <View style={styles.section} {...props}>
+      <AppText variant="label" role="heading" aria-level={2} style={styles.beside}>
+        {title}
+      </AppText>
+      {children}
+    </View>
+  );
+}
+
+export function Footnote(props) {
+  return <AppText variant="caption" style={useStyles().beside} {...props} />;
+}
+
+const useStyles = paletteStyles((palette) => ({
+  sides: {
+    overflow: 'hidden',
+    borderLeftWidth: 1,
+    borderRightWidth: 1,
+    borderColor: palette.border,
+    backgroundColor: palette.card,
+  },
+  top: { borderTopWidth: 1, borderTopLeftRadius: corner.card, borderTopRightRadius: corner.card },
+  bottom: {
+    borderBottomWidth: 1,
+    borderBottomLeftRadius: corner.card,
+    borderBottomRightRadius: corner.card,
+  },
+  hairline: {
+    height: StyleSheet.hairlineWidth,
+    marginLeft: space.lg,
+    backgroundColor: palette.border,
+  },
+  section: { gap: space.sm },
+  beside: { paddingHorizontal: space.xs },
+}));

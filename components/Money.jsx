@@ -1,0 +1,24 @@
+import { useWindowDimensions } from 'react-native';
+import { money } from '../lib/format';
+import AppText from './AppText';
+
+const ROOM_BESIDE = 136;
+const WIDTH_PER_POINT = 0.62;
+
+/** An amount. It shrinks to fit the screen, since a figure split over two lines can be misread. */
+export default function Money({ cents, variant = 'strong', ...props }) {
+  const text = money(cents);
+  const room =
+    useWindowDimensions().width - (variant === 'headline' ? ROOM_BESIDE / 2 : ROOM_BESIDE);
+  return (
+    <AppText
+      variant={variant}
+      tone={cents < 0 ? 'negative' : 'text'}
+      sizeLimit={Math.floor(room / (WIDTH_PER_POINT * text.length))}
+      style={{ fontVariant: ['tabular-nums'] }}
+      {...props}
+    >
+      {text}
+    </AppText>
+  );
+}

@@ -1,0 +1,97 @@
+import { ActivityIndicator, View } from 'react-native';
+import { scaledWidth } from '../lib/device/platform';
+import { paletteStyles, usePalette } from '../lib/hooks/usePalette';
+import { space, TARGET } from '../lib/theme';
+import AppText from './AppText';
+import Icon from './Icon';
+import Touchable from './Touchable';
+
+/**
+ * A row of a card: an icon, a label over captions, and a value, with any children below.
+ * With `onPress` it ends in a chevron, unless `trailing` says otherwise.
+ */
+export default function Row({
+  icon,
+  iconTone,
+  label,
+  labelVariant,
+  tone,
+  captions = [],
+  value,
+  onPress,
+  trailing = onPress && 'forward',
+  children,
+  ...props
+}) {
+  const styles = useStyles();
+  const content = (
+    <>
+      {icon && <Icon name={icon} tone={iconTone} />}
+      <View style={styles.body}>
+        <View style={styles.line}>
+          <AppText variant={labelVariant} tone={tone} style={value ? styles.beforeValue : null}>
+            {label}
+          </AppText>
+          {value}
+        </View>
+        {captions.filter(Boolean).map((caption, at) => (
+          <AppText key={at} variant="caption">
+            {caption}
+          </AppText>
+        ))}
+        {children}
+      </View>
+      {trailing && <Icon name={trailing} size={16} />}
+    </>
+  );
+  return onPress ? (
+    <Touchable onPress={onPress} style={styles.row} pressedStyle={styles.pressed} {...props}>
+      {content}
+    </Touchable>
+  ) : (
+    <View accessible style={styles.row} {...props}>
+      {content}
+    </View>
+  );
+}
+
+/** A row that does something in place. */
+export function ActionRow({ tone = 'accent', ...props }) {
+  return <Row labelVariant="strong" tone={tone} iconTone={tone} trailing={null} {...props} />;
+}
+
+/** A row that says what is going on: loading, or why there is nothing. */
+export function NoteRow({ busy, children }) {
+  const styles = useStyles();
+  const palette = usePalette();
+  return (
+    <View role="status" style={styles.row}>
+      {busy && <ActivityIndicator aria-label="Loading" color={palette.secondary} />}
+      <AppText tone="secondary">{children}</AppText>
+    </View>
+  );
+}
+
+/** A padded part of a card that holds anything else. */
+export function Block(props) {
+  return <View style={useStyles().block} {...props} />;
+}
+
+const useStyles = paletteStyles((palette) => ({
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'flex-start',
+    gap: space.md,
+    minHeight: TARGET,
+    paddingHorizontal: space.lg,
+    paddingVertical: space.sm + 2,
+    backgroundColor: palette.card,
+  },
+  pressed: { backgroundColor: palette.pressed },
+  body: { flex: 1, gap: 2 },
+  // The value drops below the label when both no longer fit.
+  line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'flex-start', columnGap: space.sm },
+  beforeValue: { flexGrow: 1, flexBasis: scaledWidth(110) },
+  block: { gap: space.xs, paddingHorizontal: space.lg, paddingVertical: space.md },
+}));

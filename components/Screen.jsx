@@ -1,0 +1,71 @@
+import { useRouter } from 'expo-router';
+import { View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { config } from '../lib/config';
+import { paletteStyles } from '../lib/hooks/usePalette';
+import { space, TARGET } from '../lib/theme';
+import AppText from './AppText';
+import Badge from './Badge';
+import Button from './Button';
+
+const BAR_TEXT_LIMIT = 20;
+
+/**
+ * A screen's frame and title bar. `parent` gives it a Back button, and is where that leads when
+ * the screen was opened from a link. `action` is the props of a button at the bar's end.
+ */
+export default function Screen({ title, parent, action, children }) {
+  const styles = useStyles();
+  const router = useRouter();
+  const { top, bottom, left, right } = useSafeAreaInsets();
+  const insets = {
+    paddingTop: top,
+    paddingBottom: parent ? bottom : 0,
+    paddingLeft: left,
+    paddingRight: right,
+  };
+  const goBack = () => (router.canGoBack() ? router.back() : router.replace(parent));
+  return (
+    <View style={[styles.screen, insets]}>
+      <View style={[styles.bar, !parent && styles.tabBar]}>
+        {parent && <Button kind="plain" icon="back" aria-label="Back" onPress={goBack} />}
+        <View style={styles.title}>
+          <AppText
+            role="heading"
+            aria-level={1}
+            variant={parent ? 'heading' : 'title'}
+            sizeLimit={parent ? BAR_TEXT_LIMIT : 32}
+          >
+            {title}
+          </AppText>
+          {config.sampleData && (
+            <View>
+              <Badge>Sample data</Badge>
+            </View>
+          )}
+        </View>
+        {action && <Button kind="plain" sizeLimit={BAR_TEXT_LIMIT} {...action} />}
+      </View>
+      {children}
+    </View>
+  );
+}
+
+const useStyles = paletteStyles((palette) => ({
+  screen: { flex: 1, backgroundColor: palette.page },
+  bar: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    minHeight: TARGET + space.sm,
+    paddingLeft: space.xs,
+    paddingRight: space.sm,
+  },
+  tabBar: { paddingLeft: space.lg },
+  title: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    columnGap: space.sm,
+  },
+}));

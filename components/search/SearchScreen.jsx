@@ -1,0 +1,78 @@
+import { useCallback } from 'react';
+import { candidateLink } from '../../lib/finance/links';
+import { chipLabels } from '../../lib/finance/searchQuery';
+import { dotted } from '../../lib/format';
+import { keepCandidate } from '../../lib/hooks/useCampaign';
+import { useOpenScreen } from '../../lib/hooks/useLink';
+import { useSearchResults } from '../../lib/hooks/useSearch';
+import Card, { Footnote } from '../Card';
+import { LastUpdated, SavedDataBanner } from '../Freshness';
+import PagedList from '../PagedList';
+import { NoteRow } from '../Row';
+import Screen from '../Screen';
+import CandidateRow from './CandidateRow';
+import SearchForm from './SearchForm';
+
+/** Says which search the rows answer, since the form above may have been edited since. */
+function ResultsHeading({ query, surname }) {
+  const name = query.text && `“${query.text}”`;
+  return (
+    <Footnote role="status" variant="control">
+      {surname
+        ? `No match for ${name}. Showing matches for the surname ${dotted(`“${surname}”`, ...chipLabels(query))}.`
+        : `Results for ${dotted(name, ...chipLabels(query))}`}
+    </Footnote>
+  );
+}
+
+export default function SearchScreen() {
+  const { query, results } = useSearchResults();
+  const { value, fetchedAt } = results;
+  const loads = query ? [results] : [];
+  const hasRows = value?.candidates.length > 0;
+
+  const openScreen = useOpenScreen();
+  const year = query?.year;
+  const open = useCallback(
+    (candidate) => {
+      keepCandidate(candidate, fetchedAt);
+      openScreen(candidateLink({ id: candidate.id, cycle: year }));
+    },
+    [openScreen, fetchedAt, year],
+  );
+
+  return (
+    <Screen title="Campaign Finance">
+      <SavedDataBanner loads={loads} />
+      <PagedList
+        resetKey={query}
+        load={results}
+        needs={loads}
+        rows={value?.candidates}
+        RowComponent={CandidateRow}
+        onOpen={open}
+        header={
+          <>
+            <SearchForm />
+            {hasRows && <ResultsHeading query={query} surname={value.surname} />}
+          </>
+        }
+        empty={
+          <Card>
+            <NoteRow>
+              {query
+                ? 'No candidates match. Try fewer filters.'
+                : 'Search federal candidates by name, state, party or office.'}
+            </NoteRow>
+          </Card>
+        }
+        footnote={
+          <>
+            {hasRows && <Footnote>Filing with the FEC does not mean being on the ballot.</Footnote>}
+            <LastUpdated loads={loads} />
+          </>
+        }
+      />
+    </Screen>
+  );
+}

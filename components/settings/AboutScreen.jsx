@@ -1,0 +1,50 @@
+import AppText from '../AppText';
+import Card, { Section } from '../Card';
+import { Block } from '../Row';
+import Screen from '../Screen';
+import Scroller from '../Scroller';
+import { CORPORATE_NOTE } from '../wording';
+
+const TOPICS = {
+  Source: [
+    'Every figure comes from the Federal Election Commission’s OpenFEC API, and text is shown as filed. This app is not affiliated with the commission.',
+  ],
+  'What is covered': [
+    'Records of $100 or more, for candidates for President, Senate and House, in two-year cycles.',
+    'Campaigns need not itemize donors who give $200 or less in all, so many smaller gifts have no record.',
+    'Records can lag a campaign’s reported totals by days or weeks.',
+    'Outside spending, such as by super PACs, is not included.',
+  ],
+  'What counts in sums': [
+    'Contributions count, and so does each donor’s share of a joint fundraiser.',
+    'Other memo entries, transfers, loans, offsets and other receipts do not. Nor do records in the name of ActBlue or WinRed, which pass on gifts that are recorded under the donor. All of these are still listed under All.',
+    CORPORATE_NOTE,
+    'Refunds are reported as spending, so they appear on the totals card and are not subtracted from a contributor’s sum.',
+  ],
+  'Using it': [
+    'Federal law bars selling contributor information, or using it to solicit contributions or for any commercial purpose.',
+  ],
+  Privacy: [
+    'This app collects nothing. It has no account, ads or analytics. Searches go straight to the FEC, and your history stays on this device.',
+  ],
+};
+
+export default function AboutScreen() {
+  return (
+    <Screen title="About the data" parent="/settings">
+      <Scroller>
+        {Object.entries(TOPICS).map(([title, paragraphs]) => (
+          <Section key={title} title={title}>
+            <Card>
+              {paragraphs.map((paragraph) => (
+                <Block key={paragraph}>
+                  <AppText selectable>{paragraph}</AppText>
+                </Block>
+              ))}
+            </Card>
+          </Section>
+        ))}
+      </Scroller>
+    </Screen>
+  );
+}

@@ -1,0 +1,55 @@
+/** Reads the native projects that `expo prebuild` writes from the app config. */
+import { execFileSync } from 'node:child_process';
+import { cpSync, mkdtempSync, readFileSync, rmSync, symlinkSync } from 'node:fs';
+import { tmpdir } from 'node:os';
+import path from 'node:path';
+
+const project = mkdtempSync(path.join(tmpdir(), 'prebuild-'));
+const read = (file) => readFileSync(path.join(project, file), 'utf8');
+
+beforeAll(() => {
+  for (const name of ['app.config.js', 'package.json', 'assets', 'config']) {
+    cpSync(name, path.join(project, name), { recursive: true });
+  }
+  symlinkSync(path.resolve('node_modules'), path.join(project, 'node_modules'), 'junction');
+  execFileSync(
+    process.execPath,
+    [path.resolve('node_modules/expo/bin/cli'), 'prebuild', '--no-install'],
+    {
+      cwd: project,
+      env: { ...process.env, CI: '1', EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' },
+      stdio: 'pipe',
+    },
+  );
+}, 180_000);
+afterAll(() => rmSync(project, { recursive: true }));
+
+test('Android has no backup or update check, and only the permissions in use', () => {
+  const manifest = read('android/app/src/main/AndroidManifest.xml');
+  const granted = manifest
+    .match(/<uses-permission [^>]*>/g)
+    .filter((tag) => !tag.includes('tools:node="remove"'))
+    .map((tag) => /name="([^"]+)"/.exec(tag)[1]);
+  expect(granted.sort()).toEqual(['android.permission.INTERNET', 'com.android.vending.BILLING']);
+  expect(manifest).toContain('android:allowBackup="false"');
+  expect(manifest).toContain('"expo.modules.updates.ENABLED" android:value="false"');
+});
+
+test("Android's storage has room for the cache, and the splash screen has both themes", () => {
+  expect(read('android/gradle.properties')).toMatch(/^AsyncStorage_db_size_in_MB=100$/m);
+  expect(read('android/app/src/main/res/values/colors.xml')).toContain('#F9FAFB');
+  expect(read('android/app/src/main/res/values-night/colors.xml')).toContain('#0B0F19');
+});
+
+test('iOS asks for no permission, tracks nothing and checks for no update', () => {
+  const info = read('ios/CampaignFinanceTracker/Info.plist');
+  expect(info).not.toContain('UsageDescription');
+  expect(info).toMatch(/UIUserInterfaceStyle<\/key>\s*<string>Automatic/);
+  expect(info).toMatch(/NSAllowsArbitraryLoads<\/key>\s*<false/);
+  expect(read('ios/CampaignFinanceTracker/PrivacyInfo.xcprivacy')).toMatch(
+    /NSPrivacyTracking<\/key>\s*<false/,
+  );
+  expect(read('ios/CampaignFinanceTracker/Supporting/Expo.plist')).toMatch(
+    /EXUpdatesEnabled<\/key>\s*<false/,
+  );
+});

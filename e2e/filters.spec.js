@@ -1,0 +1,153 @@
+const { campaignWith, ID } = require('../testing/campaigns');
+const { expectedList } = require('../testing/oracle');
+const { expect, expectExactSummary, SENATOR_LIST, SENATOR_ROWS, test } = require('./fixtures');
+
+test.beforeEach(async ({ app }) => {
+  await app.open(SENATOR_LIST);
+  await app.id('list-summary').waitFor();
+});
+
+test('filters show as chips, combine with segments, and cost nothing the second time', async ({
+  app,
+  page,
+  standIn,
+}) => {
+  const before = standIn.requests.length;
+  await app.filter({ 'Min amount': ' $1,000.00 ', Employer: 'Retired' });
+  const filter = { minCents: 100_000, employer: 'retired' };
+  await expectExactSummary(app, expectedList(SENATOR_ROWS, 'all', filter));
+  await expect(app.id('filters-open')).toHaveText('Filters (2)');
+  expect(standIn.requests).toHaveLength(before + 1);
+
+  await app.button('Remove Employer: Retired').click();
+  await app.button('Load all for the exact sum').click();
+  await expectExactSummary(app, expectedList(SENATOR_ROWS, 'all', { minCents: 100_000 }));
+  const later = standIn.requests.length;
+  await app.filter({ Employer: 'RETIRED' });
+  await expectExactSummary(app, expectedList(SENATOR_ROWS, 'all', filter));
+  expect(standIn.requests).toHaveLength(later);
+
+  await app.choose('Individual');
+  await expectExactSummary(app, expectedList(SENATOR_ROWS, 'individual', filter));
+  await app.choose('PAC');
+  await expect(app.text('No contributions match these filters.')).toBeVisible();
+  await app.button('Clear filters').click();
+  await expect(app.id('filters-open')).toHaveText('Filters');
+  await expect(page.getByRole('radio', { name: 'PAC' })).toBeChecked();
+});
+
+test('a state is found by its code, and a sort applies', async ({ app, page }) => {
+  await app.id('filters-open').click();
+  await app.button('State').click();
+  await page.getByLabel('Find a state').fill('tx');
+  await app.button(/^Texas/).click();
+  await app.button('Largest first').click();
+  await app.id('filters-apply').click();
+  const rows = expectedList(SENATOR_ROWS, 'all', { state: 'TX', sort: 'amount_desc' });
+  await expectExactSummary(app, rows);
+  await expect(app.id('contribution-row').first()).toContainText(rows[0].contributor_name);
+});
+
+test('rows of an earlier filter never show under a later one', async ({ app, standIn }) => {
+  standIn.fail({ kind: 'delay', delayMs: 600_000 });
+  await app.filter({ 'Min amount': '5000' });
+  await expect(app.text('Loading…')).toBeVisible();
+  await expect(app.id('contribution-row').or(app.id('list-summary'))).toHaveCount(0);
+});
+
+test('filters and the scroll position survive a visit to Detail', async ({
+  app,
+  page,
+  standIn,
+}) => {
+  await app.filter({ 'Min amount': '500' });
+  await expect(app.id('list-summary')).toContainText('50 of');
+  await expect.poll(() => app.scrollList(0.5)).toBeGreaterThan(1200);
+  const [position, requests] = [await app.scrollList(0), standIn.requests.length];
+  await expect(async () => {
+    await page.mouse.click(195, 400);
+    await expect(app.text('Receiving committee')).toBeVisible({ timeout: 1000 });
+  }).toPass();
+  await app.back();
+  await expect(app.id('filters-open')).toHaveText('Filters (1)');
+  await expect.poll(() => app.scrollList(0)).toBe(position);
+  expect(standIn.requests).toHaveLength(requests);
+});
+
+test('Escape, the backdrop and a drag each discard the draft', async ({ app, page }) => {
+  async function drag() {
+    const { x, y } = await app.id('sheet-handle').boundingBox();
+    await page.mouse.move(x + 150, y + 10);
+    await page.mouse.down();
+    await page.mouse.move(x + 150, y + 200, { steps: 10 });
+    await page.mouse.up();
+  }
+  for (const dismiss of [
+    () => page.keyboard.press('Escape'),
+    () => page.mouse.click(195, 20),
+    drag,
+  ]) {
+    await app.id('filters-open').click();
+    await app.sheet('Filters').waitFor();
+    await expect(app.id('filter-min')).toHaveValue('');
+    await app.id('filter-min').fill('900');
+    await dismiss();
+    await expect(app.id('filters-apply')).toHaveCount(0);
+  }
+  await expect(app.id('filters-open')).toHaveText('Filters');
+});
+
+test('Reset restores the defaults', async ({ app, page }) => {
+  await app.filter({ 'Max amount': '900', 'To date': '2024-01-31' });
+  await app.id('filters-open').click();
+  await app.button('Reset').click();
+  await expect(page.getByLabel('To date')).toHaveValue('');
+  await app.id('filters-apply').click();
+  await expect(app.id('filters-open')).toHaveText('Filters');
+});
+
+test('a half-typed date is refused, not ignored', async ({ app, page }) => {
+  await app.id('filters-open').click();
+  await app.sheet('Filters').waitFor();
+  await page.getByLabel('From date').pressSequentially('10');
+  await app.id('filters-apply').click();
+  await expect(app.text('Enter a whole date')).toBeVisible();
+});
+
+test('in the space a keyboard leaves, the field in use, Apply and any mistake stay in sight', async ({
+  app,
+  page,
+}) => {
+  await app.id('filters-open').click();
+  await app.id('filter-min').fill('50');
+  await app.id('filter-occupation').fill('nurse');
+  await page.setViewportSize({ width: 390, height: 380 });
+  await expect(app.id('filter-occupation')).toBeInViewport({ ratio: 1 });
+  await expect(app.id('filters-apply')).toBeInViewport({ ratio: 1 });
+  await app.id('filters-apply').click();
+  await expect(app.text('Minimum is $100')).toBeInViewport({ ratio: 1 });
+});
+
+for (const [timezoneId, locale, days, amount] of [
+  ['Pacific/Honolulu', 'en-US', ['Oct 31, 2024', 'Oct 1, 2024'], '249.50'],
+  ['America/New_York', 'en-US', ['Oct 31, 2024', 'Oct 1, 2024'], '249.50'],
+  ['Pacific/Guam', 'en-US', ['Oct 31, 2024', 'Oct 1, 2024'], '249.50'],
+  ['Europe/Berlin', 'de-DE', ['31. Okt. 2024', '1. Okt. 2024'], '249,50'],
+]) {
+  test.describe(`in ${timezoneId}`, () => {
+    test.use({ timezoneId, locale });
+    test('October is the same rows, written the device’s way', async ({ app, standIn }) => {
+      const edges = ['2024-09-30', '2024-10-01', '2024-10-31', '2024-11-01'];
+      standIn.data = campaignWith(edges.map((day) => ({ contribution_receipt_date: day })));
+      await app.open(`/candidate/${ID}/contributions?cycle=2024`);
+      await app.filter({
+        'From date': '2024-10-01',
+        'To date': '2024-10-31',
+        'Min amount': amount,
+      });
+      await expect(app.id('contribution-row')).toHaveCount(2);
+      await expect(app.id('contribution-row')).toContainText(days);
+      await expect(app.button(`Remove From ${days[1]}`)).toBeVisible();
+    });
+  });
+}

@@ -1,0 +1,80 @@
+/** Faults that other users of OpenFEC have reported, where the right behaviour is a whole screen's. */
+const { campaignWith, ID } = require('../testing/campaigns');
+const { expect, SENATOR, settled, test } = require('./fixtures');
+
+test('a huge estimated count with no rows is the empty state, with no count', async ({
+  app,
+  standIn,
+}) => {
+  standIn.data = campaignWith([]);
+  standIn.fail({ kind: 'overCount', match: 'schedule_a' });
+  await app.open(`/candidate/${ID}/contributions?cycle=2024`);
+  await expect(app.text('No records of $100 or more')).toBeVisible();
+  await app.back();
+  await expect(app.button(/^Individual/)).toContainText('0 records');
+  await expect(app.text('745')).toHaveCount(0);
+});
+
+test('when receipts hang, header and totals stay, and Retry follows one automatic retry', async ({
+  app,
+  page,
+  standIn,
+}) => {
+  await page.clock.install();
+  standIn.fail({ kind: 'delay', delayMs: 600_000, match: 'schedule_a' });
+  const asked = () =>
+    standIn.requests.filter(({ url }) => url.search.includes('contributor_type=individual')).length;
+  await app.open(`/candidate/${SENATOR}?cycle=2024`);
+  await expect.poll(asked).toBe(1);
+  await page.clock.runFor(17_000);
+  await expect.poll(asked).toBe(2);
+  await page.clock.runFor(15_000);
+  await expect(app.text('took too long')).toBeVisible();
+  await expect(app.text('ALDERMOOR, JUNIPER K')).toBeVisible();
+  await expect(app.id('totals-card')).toContainText('Reported through');
+  expect(asked()).toBe(2);
+  standIn.recover();
+  await app.button('Retry').click();
+  await expect(app.id('top-contributor')).toHaveCount(10);
+});
+
+for (const [state, openCycle] of [
+  ['nothing is filed', 2024],
+  ['the provider has not opened the cycle', 2022],
+]) {
+  test(`when ${state}, it says "No reports yet" and never $0`, async ({ app, standIn }) => {
+    standIn.data = {
+      ...campaignWith([]),
+      candidate_totals: [],
+      about: { current_cycle: openCycle },
+    };
+    await app.open(`/candidate/${ID}`);
+    await expect(app.id('totals-card')).toContainText('No reports yet');
+    await expect(app.text('$0')).toHaveCount(0);
+    await app.open(`/candidate/${ID}/contributions`);
+    await expect(app.text('No reports yet')).toBeVisible();
+  });
+}
+
+test('when the key stays blocked, saved data shows with the real wait', async ({
+  app,
+  page,
+  standIn,
+}) => {
+  await app.open(`/candidate/${SENATOR}?cycle=2024`);
+  await app.id('top-contributor').first().waitFor();
+  await settled(app, page);
+  standIn.fail({ kind: 'rateLimit', retryAfter: '3000' });
+  await app.button('Refresh').click();
+  await expect(app.id('offline-banner')).toContainText(
+    /Last updated.*Too many requests.*50 minutes.*Retry in/,
+  );
+  await expect(app.id('top-contributor')).toHaveCount(10);
+});
+
+test('rows that lag the totals are explained', async ({ app }) => {
+  await app.open(`/candidate/${SENATOR}?cycle=2024`);
+  await expect(app.id('totals-card')).toContainText('Reported through Nov 30, 2024');
+  await app.open('/about');
+  await expect(app.text('Records can lag')).toBeVisible();
+});

@@ -1,0 +1,20 @@
+/** The same interface as billing.js, for the demo and browser tests. It charges nothing. */
+import { createStore } from 'zustand/vanilla';
+
+const PRICES = { small: '$0.99', medium: '$2.99', large: '$9.99' };
+
+/** The purchase that the sample store's sheet is asking about, if any. */
+export const samplePurchase = createStore(() => ({ price: undefined, answer: undefined }));
+
+export const createSampleBilling = ({ onTip }) => ({
+  resume: async () => {},
+  loadTips: async () => Object.entries(PRICES).map(([level, price]) => ({ level, price })),
+  async buy(level) {
+    const outcome = await new Promise((answer) =>
+      samplePurchase.setState({ price: PRICES[level], answer }),
+    );
+    samplePurchase.setState({ price: undefined, answer: undefined });
+    if (outcome === 'paid') onTip();
+    return outcome;
+  },
+});

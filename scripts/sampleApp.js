@@ -1,0 +1,35 @@
+/** The production web build, pointed at a stand-in that is served from the same address. */
+const { execFileSync } = require('node:child_process');
+const path = require('node:path');
+const sirv = require('sirv');
+const { startStandIn } = require('../stand-in/server');
+
+const FOLDER = path.join(__dirname, '../.build/sample');
+
+function buildSampleApp() {
+  const env = {
+    ...process.env,
+    EXPO_OFFLINE: '1',
+    EXPO_NO_TELEMETRY: '1',
+    APP_RELEASE: '',
+    FEC_API_URL: '/v1',
+    FEC_API_KEY: 'SAMPLE_KEY',
+    FEEDBACK_ADDRESS: 'feedback@example.com',
+    SAMPLE_DATA: '1',
+  };
+  const args = [
+    require.resolve('expo/bin/cli'),
+    'export',
+    '--platform',
+    'web',
+    '--output-dir',
+    FOLDER,
+  ];
+  console.log('Building the app for the browser…');
+  execFileSync(process.execPath, args, { env, stdio: ['ignore', 'ignore', 'inherit'] });
+}
+
+const serveSampleApp = (options) =>
+  startStandIn({ ...options, site: sirv(FOLDER, { single: true, etag: true, ignores: false }) });
+
+module.exports = { buildSampleApp, serveSampleApp };

@@ -1,0 +1,38 @@
+const { sampleData } = require('../stand-in/sample/data');
+
+const ID = 'S4OH00001';
+
+/** Stand-in data of one Senate campaign in 2024, with `rows` invented receipts. */
+const oneCampaign = ({ rows = 0, seed, ...person } = {}) =>
+  sampleData({
+    seed,
+    roster: [
+      {
+        id: ID,
+        name: 'ALDERMOOR, JUNIPER',
+        party: 'DEM',
+        years: [2024],
+        rows: { 2024: rows },
+        ...person,
+      },
+    ],
+  });
+
+/** The same campaign with exactly these receipts. Each is a $250 gift unless it says otherwise. */
+function campaignWith(receipts, data = oneCampaign()) {
+  const schedule_a = receipts.map((fields, at) => ({
+    sub_id: String(4_000_000_000_000_000_000n + BigInt(at)),
+    committee_id: data.committee_history[0].committee_id,
+    two_year_transaction_period: 2024,
+    contributor_name: `DONOR, NUMBER ${at}`,
+    contribution_receipt_amount: 250,
+    contribution_receipt_date: '2024-03-05',
+    entity_type: 'IND',
+    filing_form: 'F3',
+    line_number: '11AI',
+    ...fields,
+  }));
+  return { ...data, schedule_a };
+}
+
+module.exports = { campaignWith, ID, oneCampaign };
