@@ -1,19 +1,38 @@
-import { Text } from 'react-native';
+import { mapValues, memoize } from 'es-toolkit';
+import { StyleSheet, Text } from 'react-native';
 import { scaledText } from '../lib/device/platform';
-import { usePalette } from '../lib/hooks/usePalette';
+import { paletteStyles } from '../lib/hooks/usePalette';
 import { TEXT_STYLES } from '../lib/theme';
 
 const QUIET_VARIANTS = ['caption', 'label'];
 
 /** All of the app's text. `tone` names a palette colour; `sizeLimit` caps large-text scaling. */
-export default function AppText({ variant = 'body', tone, sizeLimit, style, ...props }) {
-  const color = usePalette()[tone ?? (QUIET_VARIANTS.includes(variant) ? 'secondary' : 'text')];
-  const { maxFontSizeMultiplier, ...size } = scaledText(TEXT_STYLES[variant].fontSize, sizeLimit);
+export default function AppText({
+  variant = 'body',
+  tone = QUIET_VARIANTS.includes(variant) ? 'secondary' : 'text',
+  sizeLimit,
+  style,
+  ...props
+}) {
+  const { typeStyle, maxFontSizeMultiplier } = typeUpTo(sizeLimit)[variant];
   return (
     <Text
       maxFontSizeMultiplier={maxFontSizeMultiplier}
-      style={[TEXT_STYLES[variant], { ...size, color, flexShrink: 1, minWidth: 0 }, style]}
+      style={[typeStyle, useTones()[tone], style]}
       {...props}
     />
   );
 }
+
+// Text is most of every list, so its styles are built once rather than at each render.
+const typeUpTo = memoize((sizeLimit) =>
+  mapValues(TEXT_STYLES, (variant) => {
+    const { maxFontSizeMultiplier, ...size } = scaledText(variant.fontSize, sizeLimit);
+    const typeStyle = { ...variant, ...size, flexShrink: 1, minWidth: 0 };
+    return { ...StyleSheet.create({ typeStyle }), maxFontSizeMultiplier };
+  }),
+);
+
+const useTones = paletteStyles(({ scheme, ...colors }) =>
+  mapValues(colors, (color) => ({ color })),
+);

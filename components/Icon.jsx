@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import Svg, { Path } from 'react-native-svg';
 import { usePalette } from '../lib/hooks/usePalette';
 
@@ -24,7 +25,7 @@ const DRAWINGS = {
 };
 
 /** A line drawing. It is decoration: the words beside it carry the meaning. */
-export default function Icon({ name, tone = 'secondary', size = 24 }) {
+function Icon({ name, tone = 'secondary', size = 24 }) {
   return (
     <Svg
       width={size}
@@ -45,3 +46,5 @@ export default function Icon({ name, tone = 'secondary', size = 24 }) {
     </Svg>
   );
 }
+
+export default memo(Icon);

@@ -1,4 +1,4 @@
-import { useWindowDimensions } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 import { money } from '../lib/format';
 import AppText from './AppText';
 
@@ -15,10 +15,12 @@ export default function Money({ cents, variant = 'strong', ...props }) {
       variant={variant}
       tone={cents < 0 ? 'negative' : 'text'}
       sizeLimit={Math.floor(room / (WIDTH_PER_POINT * text.length))}
-      style={{ fontVariant: ['tabular-nums'] }}
+      style={styles.figure}
       {...props}
     >
       {text}
     </AppText>
   );
 }
+
+const styles = StyleSheet.create({ figure: { fontVariant: ['tabular-nums'] } });

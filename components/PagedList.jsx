@@ -72,8 +72,9 @@ export default function PagedList({
     [RowComponent, onOpen, lastAt],
   );
   const list = useRef();
+  const scrolled = useRef(false);
   useEffect(() => {
-    list.current.scrollToOffset({ offset: 0, animated: false });
+    if (scrolled.current) list.current.scrollToOffset({ offset: 0, animated: false });
   }, [resetKey, load.startedOver]);
 
   const { value, busy, error } = load;
@@ -85,7 +86,10 @@ export default function PagedList({
       data={rows}
       keyExtractor={idOf}
       renderItem={renderItem}
-      initialNumToRender={12}
+      onScroll={() => {
+        scrolled.current = true;
+      }}
+      initialNumToRender={8}
       windowSize={7}
       removeClippedSubviews={Platform.OS === 'android'}
       onEndReached={() => canGoOn && load.more()}

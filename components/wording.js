@@ -7,3 +7,5 @@ export const CORPORATE_NOTE =
   'Corporate means organizations such as partnerships, LLCs and tribes. Corporations cannot give to candidates directly; their PACs are under PAC.';
 
 export const SAVE_FAILED = 'The last change couldn’t be saved. Free up space on this device.';
+
+export const NONE_READABLE = 'No readable records were found.';

@@ -9,7 +9,7 @@ const SENATOR = 'S8OH00001';
 
 /** Each test has a stand-in of its own, and fails on any uncaught error or request elsewhere. */
 const test = base.extend({
-  async standIn({ browserName: _ }, provide) {
+  async standIn({}, provide) {
     const standIn = await serveSampleApp({ data: SAMPLE });
     await provide(standIn);
     standIn.close();

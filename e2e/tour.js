@@ -25,14 +25,8 @@ function oversizedData() {
 async function tour(app, page, look) {
   async function stop(name, sign) {
     await sign.first().waitFor();
-    await page.evaluate(() =>
-      Promise.allSettled(
-        document
-          .getAnimations()
-          .filter((motion) => motion.effect.getTiming().iterations === 1)
-          .map((motion) => motion.finished),
-      ),
-    );
+    // A sheet becomes a dialog once it has faded in.
+    await page.waitForFunction(() => !document.querySelector('[aria-modal]:not([role=dialog])'));
     await look(name);
   }
   const closeSheet = () => app.button('Close').last().click();

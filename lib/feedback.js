@@ -16,6 +16,6 @@ export const feedbackMessage = z
 export function mailLink(address, topic, message) {
   const subject = encodeURIComponent(`Campaign Finance Tracker: ${topic}`);
   // Mail wants CRLF, and half of an emoji cannot be encoded.
-  const text = message.replace(/\r\n?|\n/g, '\r\n').replace(/\p{Surrogate}/gu, '\uFFFD');
+  const text = message.replace(/\r\n?|\n/g, '\r\n').replace(/[\uD800-\uDFFF]/gu, '\uFFFD');
   return `mailto:${address}?subject=${subject}&body=${encodeURIComponent(text)}`;
 }

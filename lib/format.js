@@ -7,6 +7,8 @@ const whole = new Intl.NumberFormat('en-US');
 // A bare date parses as midnight UTC, so showing it in UTC gives the same day everywhere.
 const calendarDay = new Intl.DateTimeFormat(undefined, { ...DAY, timeZone: 'UTC' });
 
+const moment = new Intl.DateTimeFormat(undefined, { ...DAY, hour: 'numeric', minute: '2-digit' });
+
 export const money = (cents) => dollars.format(cents / 100);
 
 export const number = (count) => whole.format(count);
@@ -15,8 +17,7 @@ export const counted = (count, noun) => `${number(count)} ${noun}${count === 1 ?
 
 export const dayText = (day) => calendarDay.format(new Date(day));
 
-export const momentText = (time) =>
-  new Date(time).toLocaleString(undefined, { ...DAY, hour: 'numeric', minute: '2-digit' });
+export const momentText = (time) => moment.format(new Date(time));
 
 export function percent(share) {
   if (share < 0.01) return 'under 1%';

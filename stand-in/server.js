@@ -68,7 +68,7 @@ async function startStandIn({ data, port = 0, delayMs = 0, site }) {
   }
 
   const server = createServer(async (request, response) => {
-    const url = new URL(request.url, 'http://127.0.0.1');
+    const url = new URL(request.url, standIn.origin);
     const isControl = request.method === 'POST' && url.pathname.startsWith('/control/');
     if (site && !isControl && !url.pathname.startsWith('/v1/')) return site(request, response);
     const { status, body, headers } = isControl

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { contributionsLink } from '../../lib/finance/links';
 import { useCampaign } from '../../lib/hooks/useCampaign';
+import { prepareContributions } from '../../lib/hooks/useContributions';
 import { useCycleSummary } from '../../lib/hooks/useCycleSummary';
 import { useOpenScreen } from '../../lib/hooks/useLink';
 import { space } from '../../lib/theme';
@@ -40,7 +41,10 @@ export default function CandidateScreen({ link }) {
     !campaign.reported &&
     records.summary?.complete &&
     !records.largest.value.rows.length;
-  const openList = (params) => openScreen(contributionsLink({ id: link.id, cycle, ...params }));
+  function openList(params = {}) {
+    prepareContributions(campaign.scope, params);
+    openScreen(contributionsLink({ id: link.id, cycle, ...params }));
+  }
   // Where the totals failed too, their Retry is enough.
   const statusFailed = history.error && !totals.error && !candidate?.status;
 

@@ -51,7 +51,7 @@ function Headline({ reported, figures }) {
               'Total contributions',
               reported.through && `Reported through ${dayText(reported.through)}`,
             )
-          : 'The FEC has no reported totals for this cycle, so these are sums of records.'}
+          : 'No reported totals were found for this cycle, so these are sums of records.'}
       </AppText>
       <Shares shares={sharesOf(figures, Boolean(reported))} />
     </Block>

@@ -1,7 +1,13 @@
 import { useRouter } from 'expo-router';
 import { useCallback, useState } from 'react';
 import { cycleLabel } from '../../lib/finance/cycles';
-import { activeFields, DEFAULT_FILTER, narrows, SEGMENTS } from '../../lib/finance/filters';
+import {
+  activeFields,
+  DEFAULT_FILTER,
+  filterForContributor,
+  narrows,
+  SEGMENTS,
+} from '../../lib/finance/filters';
 import { candidateLink, contributionLink } from '../../lib/finance/links';
 import { counted, dotted } from '../../lib/format';
 import { useCampaign } from '../../lib/hooks/useCampaign';
@@ -15,13 +21,13 @@ import PagedList from '../PagedList';
 import { ActionRow, NoteRow } from '../Row';
 import Screen from '../Screen';
 import Segments from '../Segments';
-import { CORPORATE_NOTE, NO_REPORTS } from '../wording';
+import { CORPORATE_NOTE, NO_REPORTS, NONE_READABLE } from '../wording';
 import ContributionRow from './ContributionRow';
 import FilterChips from './FilterChips';
 import ListSummary from './ListSummary';
 
 function emptyMessage({ campaign, segment, filter, list }) {
-  if (!list.value?.complete) return 'No readable records were found.';
+  if (!list.value?.complete) return NONE_READABLE;
   if (narrows(filter)) return 'No contributions match these filters.';
   const hasNoTotals = campaign.totals.value && !campaign.reported;
   if (segment === 'all')
@@ -32,7 +38,7 @@ function emptyMessage({ campaign, segment, filter, list }) {
 export default function ContributionsScreen({ link }) {
   const { id, type: segment, contributor } = link;
   const router = useRouter();
-  const [filter, setFilter] = useState({ ...DEFAULT_FILTER, ...(contributor && { contributor }) });
+  const [filter, setFilter] = useState(filterForContributor(contributor));
   const [editing, setEditing] = useState(false);
   const campaign = useCampaign(id, link.cycle);
   const { candidate, cycle, committees } = campaign;

@@ -6,6 +6,7 @@ import { space } from '../../lib/theme';
 import AppText from '../AppText';
 import Card from '../Card';
 import Money from '../Money';
+import ProblemRow from '../Problem';
 import { ActionRow, Block } from '../Row';
 import { PARTIAL } from '../wording';
 
@@ -37,13 +38,16 @@ export default function ListSummary({ list }) {
           </AppText>
         )}
       </Block>
-      {value.canFinish && (
-        <ActionRow
-          label="Load all for the exact sum"
-          disabled={busy || error?.kind === 'rateLimit'}
-          onPress={() => list.more({ toEnd: true })}
-        />
-      )}
+      {value.canFinish &&
+        (error?.how?.toEnd ? (
+          <ProblemRow loads={[list]} />
+        ) : (
+          <ActionRow
+            label={busy ? 'Loading…' : 'Load all for the exact sum'}
+            disabled={busy}
+            onPress={() => list.more({ toEnd: true })}
+          />
+        ))}
     </Card>
   );
 }

@@ -1,4 +1,5 @@
 import { rangeRight } from 'es-toolkit';
+import { memo } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { OFFICES, PARTY_CODES } from '../../lib/finance/candidates';
 import { currentCycle, FIRST_CYCLE } from '../../lib/finance/cycles';
@@ -13,7 +14,7 @@ import Picker, { StatePicker } from '../Picker';
 const optionsOf = (values, labelOf = String) =>
   values.map((value) => ({ value, label: labelOf(value) }));
 
-export default function SearchForm() {
+function SearchForm() {
   const { form, problem } = useSearchForm();
   const { text, office, state, district, party, year } = form;
   function submit() {
@@ -76,5 +77,8 @@ export default function SearchForm() {
     </View>
   );
 }
+
+// It sits in the results' header, which is drawn again for every page.
+export default memo(SearchForm);
 
 const styles = StyleSheet.create({ form: { gap: space.sm, paddingBottom: space.sm } });

@@ -2,7 +2,7 @@ import { useCallback } from 'react';
 import { candidateLink } from '../../lib/finance/links';
 import { chipLabels } from '../../lib/finance/searchQuery';
 import { dotted } from '../../lib/format';
-import { keepCandidate } from '../../lib/hooks/useCampaign';
+import { prepareCandidate } from '../../lib/hooks/useCampaign';
 import { useOpenScreen } from '../../lib/hooks/useLink';
 import { useSearchResults } from '../../lib/hooks/useSearch';
 import Card, { Footnote } from '../Card';
@@ -10,6 +10,7 @@ import { LastUpdated, SavedDataBanner } from '../Freshness';
 import PagedList from '../PagedList';
 import { NoteRow } from '../Row';
 import Screen from '../Screen';
+import { NONE_READABLE } from '../wording';
 import CandidateRow from './CandidateRow';
 import SearchForm from './SearchForm';
 
@@ -25,6 +26,11 @@ function ResultsHeading({ query, surname }) {
   );
 }
 
+function emptyMessage(query, { unreadable }) {
+  if (!query) return 'Search federal candidates by name, state, party or office.';
+  return unreadable ? NONE_READABLE : 'No candidates match. Try fewer filters.';
+}
+
 export default function SearchScreen() {
   const { query, results } = useSearchResults();
   const { value, fetchedAt } = results;
@@ -35,7 +41,7 @@ export default function SearchScreen() {
   const year = query?.year;
   const open = useCallback(
     (candidate) => {
-      keepCandidate(candidate, fetchedAt);
+      prepareCandidate(candidate, fetchedAt, year);
       openScreen(candidateLink({ id: candidate.id, cycle: year }));
     },
     [openScreen, fetchedAt, year],
@@ -55,22 +61,16 @@ export default function SearchScreen() {
           <>
             <SearchForm />
             {hasRows && <ResultsHeading query={query} surname={value.surname} />}
+            <LastUpdated loads={loads} />
           </>
         }
         empty={
           <Card>
-            <NoteRow>
-              {query
-                ? 'No candidates match. Try fewer filters.'
-                : 'Search federal candidates by name, state, party or office.'}
-            </NoteRow>
+            <NoteRow>{emptyMessage(query, results)}</NoteRow>
           </Card>
         }
         footnote={
-          <>
-            {hasRows && <Footnote>Filing with the FEC does not mean being on the ballot.</Footnote>}
-            <LastUpdated loads={loads} />
-          </>
+          hasRows && <Footnote>Filing with the FEC does not mean being on the ballot.</Footnote>
         }
       />
     </Screen>

@@ -10,11 +10,11 @@ const listOf = (schema) =>
     .nullish()
     .transform((items) => items ?? []);
 
-const text = z
-  .string()
-  .nullish()
-  .transform((value) => value?.trim() || undefined);
-const code = text.transform((value) => value?.toUpperCase());
+// Text is tidied once for each row, below: a transform for each field is much slower.
+const text = z.string().nullish();
+const tidy = (value) => value?.trim() || undefined;
+const code = (value) => tidy(value)?.toUpperCase();
+
 const cents = z.number().transform(toCents);
 // Some replies add a midnight that means nothing.
 const day = optional(
@@ -29,12 +29,12 @@ export const candidateRow = z
   .object({
     candidate_id: z.string(),
     name: text,
-    party: code,
+    party: text,
     party_full: text,
-    office: code,
-    state: code,
+    office: text,
+    state: text,
     district: text,
-    incumbent_challenge: code,
+    incumbent_challenge: text,
     election_years: years,
     election_districts: listOf(z.string().nullable()),
     cycles: years,
@@ -42,13 +42,13 @@ export const candidateRow = z
   })
   .transform((row) => ({
     id: row.candidate_id,
-    name: row.name ?? row.candidate_id,
-    party: row.party_full,
-    partyCode: row.party,
-    office: row.office,
-    state: row.state,
-    district: row.district,
-    status: row.incumbent_challenge,
+    name: tidy(row.name) ?? row.candidate_id,
+    party: tidy(row.party_full),
+    partyCode: code(row.party),
+    office: code(row.office),
+    state: code(row.state),
+    district: tidy(row.district),
+    status: code(row.incumbent_challenge),
     electionYears: row.election_years,
     electionDistricts: row.election_districts,
     cycles: row.cycles,
@@ -56,8 +56,8 @@ export const candidateRow = z
   }));
 
 export const committeeRow = z
-  .object({ committee_id: z.string(), committee_type: code, cycle: z.int() })
-  .transform((row) => ({ id: row.committee_id, type: row.committee_type, cycle: row.cycle }));
+  .object({ committee_id: z.string(), committee_type: text, cycle: z.int() })
+  .transform((row) => ({ id: row.committee_id, type: code(row.committee_type), cycle: row.cycle }));
 
 export const totalsRow = z
   .object({
@@ -90,44 +90,44 @@ export const receiptRow = z
   .object({
     sub_id: z.string().regex(/^\d+$/),
     committee_id: z.string(),
-    committee: optional(z.object({ name: text })),
+    committee: z.object({ name: text }).nullish(),
     contributor_name: text,
     contributor_employer: text,
     contributor_occupation: text,
     contributor_city: text,
     contributor_state: text,
-    entity_type: code,
+    entity_type: text,
     contribution_receipt_amount: cents,
     contribution_receipt_date: day,
-    memo_code: code,
+    memo_code: text,
     memo_text: text,
-    report_type: code,
+    report_type: text,
     report_year: optional(z.int()),
-    filing_form: code,
-    line_number: code,
+    filing_form: text,
+    line_number: text,
     line_number_label: text,
     pdf_url: text,
   })
   .transform((row) => ({
     id: row.sub_id,
     committeeId: row.committee_id,
-    committeeName: row.committee?.name,
-    contributorName: row.contributor_name,
-    employer: row.contributor_employer,
-    occupation: row.contributor_occupation,
-    city: row.contributor_city,
-    state: row.contributor_state,
-    entityType: row.entity_type,
+    committeeName: tidy(row.committee?.name),
+    contributorName: tidy(row.contributor_name),
+    employer: tidy(row.contributor_employer),
+    occupation: tidy(row.contributor_occupation),
+    city: tidy(row.contributor_city),
+    state: tidy(row.contributor_state),
+    entityType: code(row.entity_type),
     cents: row.contribution_receipt_amount,
     date: row.contribution_receipt_date,
-    memo: row.memo_code === 'X' || undefined,
-    memoText: row.memo_text,
-    reportType: row.report_type,
+    memo: code(row.memo_code) === 'X' || undefined,
+    memoText: tidy(row.memo_text),
+    reportType: code(row.report_type),
     reportYear: row.report_year,
-    form: row.filing_form,
-    line: row.line_number,
-    lineLabel: row.line_number_label,
-    filingUrl: row.pdf_url,
+    form: code(row.filing_form),
+    line: code(row.line_number),
+    lineLabel: tidy(row.line_number_label),
+    filingUrl: tidy(row.pdf_url),
   }));
 
 const envelope = z.object({

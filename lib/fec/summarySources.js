@@ -58,7 +58,8 @@ export const largestGiftsSource = (scope) => ({
       const before = budget;
       const advancing = gifts.parts.map((part) => {
         const cost = nextCost(part.walk);
-        if (!cost || cost > budget) return part;
+        // The first round always goes, or a campaign with dozens of committees never could.
+        if (!cost || (cost > budget && budget < REQUESTS_PER_STEP)) return part;
         budget -= cost;
         return advancePart(part, read);
       });

@@ -24,7 +24,9 @@ export function createTransport({ baseUrl, apiKey, isOnline, timing }) {
     params: { api_key: apiKey },
     // The default, `committee_id[]=`, is silently ignored and brings every committee's receipts.
     paramsSerializer: { indexes: null },
+    // No cookies are sent or looked for. React Native sends them by default.
     withCredentials: false,
+    withXSRFToken: false,
     validateStatus: null,
   });
 

@@ -22,7 +22,8 @@ export function readAmount(typed, decimalMark) {
     .replace(/^\s*(US)?\$|(\$|USD)\s*$/gi, '')
     .trim();
   if (/^[-−]\$?\d/.test(text)) return { problem: 'Minimum is $100' };
-  if (!/^[\d., ]*\d[\d., ]*$/.test(text)) return { problem: 'Enter a number, such as 1,000' };
+  if (/[^\d., ]/.test(text) || !/\d/.test(text))
+    return { problem: 'Enter a number, such as 1,000' };
 
   const commaDevice = decimalMark === ',';
   const hasBothMarks = text.includes('.') && text.includes(',');

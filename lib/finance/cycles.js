@@ -3,7 +3,7 @@ import { uniq } from 'es-toolkit';
 export const FIRST_CYCLE = 1976;
 
 /** The two-year period that a year falls in, named by its even year. */
-export const cycleOf = (year) => year + (year % 2);
+const cycleOf = (year) => year + (year % 2);
 
 export const currentCycle = () => cycleOf(new Date().getFullYear());
 

@@ -24,6 +24,9 @@ export const SORTS = {
  */
 export const DEFAULT_FILTER = { minCents: MINIMUM_CENTS, sort: 'date_desc' };
 
+export const filterForContributor = (contributor) =>
+  contributor ? { ...DEFAULT_FILTER, contributor } : DEFAULT_FILTER;
+
 /** The names of the fields that differ from the default. */
 export const activeFields = (filter) =>
   Object.keys(filter).filter((field) => !isEqual(filter[field], DEFAULT_FILTER[field]));

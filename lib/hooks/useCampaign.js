@@ -1,7 +1,8 @@
 import { useQuery } from '@tanstack/react-query';
-import { useEffect, useMemo, useState } from 'react';
+import { useEffect, useState } from 'react';
 import { committeesSource, historySource, totalsSource } from '../fec/campaignSources';
 import { isFresh } from '../fec/client';
+import { largestGiftsSource } from '../fec/summarySources';
 import {
   candidateInCycle,
   cycleChoices,
@@ -11,14 +12,44 @@ import {
   openingCycle,
 } from '../finance/cycles';
 import { client, queryClient } from './services';
-import { useSource } from './useSource';
+import { preload, reload, useSource } from './useSource';
 
 const WAIT_FOR_TOTALS_MS = 1000;
 
-/** Hands a search row to the Candidate screen, which then needs no request for its header. */
-export function keepCandidate(candidate, fetchedAt) {
+const cyclesIn = (rows = []) => rows.map(({ cycle }) => cycle);
+
+const fundedCyclesIn = (totals) =>
+  cyclesIn(totals.filter(({ contributions }) => contributions > 0));
+
+const scopeOf = ({ value, unreadable }, cycle) => ({
+  cycle,
+  committees: value.committees.filter((committee) => committee.cycle === cycle),
+  partial: unreadable > 0 || value.cutOffAt >= cycle,
+});
+
+function keep(candidate, fetchedAt) {
   queryClient.setQueryData(['kept', candidate.id], { value: candidate, fetchedAt });
   client.keepCandidate(candidate, fetchedAt);
+}
+
+async function refreshHeader(id) {
+  const { value: [newest] = [], fetchedAt } = (await reload(historySource(id))) ?? {};
+  if (newest) keep(newest, fetchedAt);
+}
+
+/** Hands a search row to the Candidate screen for its header, and starts on its top contributors. */
+export async function prepareCandidate(candidate, fetchedAt, chosenCycle) {
+  const { id } = candidate;
+  const loading = Promise.all([totalsSource(id), committeesSource(id)].map(preload));
+  keep(candidate, fetchedAt);
+
+  const [totals, committees] = await loading;
+  if (!totals || !committees) return;
+  const scope = scopeOf(
+    committees,
+    chosenCycle ?? openingCycle(candidate, fundedCyclesIn(totals.value)),
+  );
+  if (!scope.partial) preload(largestGiftsSource(scope));
 }
 
 /** True once `condition` has held for a while. */
@@ -31,13 +62,11 @@ function useLasting(condition, ms) {
   return lasted;
 }
 
-const cyclesIn = (rows = []) => rows.map(({ cycle }) => cycle);
-
 /** Totals choose the opening cycle. If they fail or lag, committees stand in, so records still load. */
 function useFundedCycles(totals, committees) {
   const known = committees.value?.committees;
   const gaveUp = useLasting(Boolean(known) && !totals.value, WAIT_FOR_TOTALS_MS);
-  if (totals.value) return cyclesIn(totals.value.filter(({ contributions }) => contributions > 0));
+  if (totals.value) return fundedCyclesIn(totals.value);
   return gaveUp || totals.error || committees.error ? cyclesIn(known) : undefined;
 }
 
@@ -45,18 +74,7 @@ function useScope(id, cycle, allCycles) {
   const cutOff = cycle <= allCycles.value?.cutOffAt;
   const oneCycle = useSource(cutOff ? committeesSource(id, cycle) : undefined);
   const committees = cutOff ? oneCycle : allCycles;
-  const { value, unreadable } = committees;
-  const scope = useMemo(
-    () =>
-      cycle &&
-      value && {
-        cycle,
-        committees: value.committees.filter((committee) => committee.cycle === cycle),
-        partial: unreadable > 0 || value.cutOffAt >= cycle,
-      },
-    [cycle, value, unreadable],
-  );
-  return { committees, scope };
+  return { committees, scope: cycle && committees.value && scopeOf(committees, cycle) };
 }
 
 /** A status from another cycle would be wrong, so it is held back until the right one is known. */
@@ -105,6 +123,10 @@ export function useCampaign(id, chosenCycle, { withStatus } = {}) {
     totals,
     committees,
     askedForStatus: Boolean(kept) && !rowSuffices,
-    loads: [history.value ? history : { ...history, ...kept }, totals, committees],
+    loads: [
+      { ...history, ...(!history.value && kept), refresh: () => refreshHeader(id) },
+      totals,
+      committees,
+    ],
   };
 }

@@ -18,7 +18,8 @@ export function useOpenScreen() {
     (href) => {
       if (leaving.current) return;
       leaving.current = true;
-      router.push(href);
+      // Requests started by the same tap go out first, and travel while the screen is drawn.
+      setTimeout(() => router.push(href));
     },
     [router],
   );

@@ -1,9 +1,8 @@
-import { useEffect, useEffectEvent } from 'react';
 import { create } from 'zustand';
 import { searchSource } from '../fec/searchSource';
 import { EMPTY_SEARCH, searchForm } from '../finance/searchQuery';
 import { history } from './services';
-import { useSource } from './useSource';
+import { preload, useSource } from './useSource';
 
 /** What the Search screen's form holds, and the last search run from it or from History. */
 export const useSearchForm = create(() => ({
@@ -21,17 +20,13 @@ export function submitSearch(form) {
     useSearchForm.setState({ problem: error.issues[0].message });
     return;
   }
+  // This also retries a search that is already on screen but failed or has grown old.
+  preload(searchSource(query));
   useSearchForm.setState({ form: query, submitted: query, problem: undefined });
   history.add(query);
 }
 
 export function useSearchResults() {
   const query = useSearchForm(({ submitted }) => submitted);
-  const results = useSource(query && searchSource(query));
-  // Submitting the same search again is another way to retry it.
-  const renew = useEffectEvent(() => results.renew());
-  useEffect(() => {
-    if (query) renew();
-  }, [query]);
-  return { query, results };
+  return { query, results: useSource(query && searchSource(query)) };
 }

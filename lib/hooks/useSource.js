@@ -1,14 +1,16 @@
 import { skipToken, useQuery } from '@tanstack/react-query';
 import { noop } from 'es-toolkit';
-import { useIsFocused } from 'expo-router';
+import { useNavigation } from 'expo-router';
 import { useEffect, useEffectEvent } from 'react';
 import { useStore } from 'zustand';
 import { connectivity } from '../device/connectivity';
-import { FRESH_MS, isFresh } from '../fec/client';
+import { FRESH_MS } from '../fec/client';
 import { extendSource, openSource, refreshSource } from '../fec/load';
 import { client, queryClient } from './services';
 
 export const useOnline = () => useStore(connectivity, ({ online }) => online);
+
+const IDLE = { queryKey: ['idle'], queryFn: skipToken };
 
 const STEPS = {
   open: openSource,
@@ -36,28 +38,41 @@ const run = (source, step, how) =>
 const timeLeftFresh = ({ state }) =>
   state.data ? Math.max(0, state.data.fetchedAt + FRESH_MS - state.dataUpdatedAt) : 0;
 
+const optionsFor = (source) => ({
+  queryKey: source.key,
+  queryFn: queryFnFor(source, 'open'),
+  staleTime: timeLeftFresh,
+});
+
+/** Starts a load at the tap, so that the network works while the next screen is being drawn. */
+export const preload = (source) => queryClient.query(optionsFor(source)).catch(noop);
+
+/** Asks the provider again, whatever is saved. Gives the new load, or nothing if that failed. */
+export async function reload(source) {
+  await queryClient.cancelQueries({ queryKey: source.key, exact: true });
+  return run(source, 'refresh');
+}
+
 /**
  * A source's load (see lib/fec/load.js) as screen state; with no source it is idle. `error` means
  * that something could not be shown, and `failure` that saved data is shown in its place.
  */
 export function useSource(source) {
-  const { data, error, isFetching } = useQuery({
-    queryKey: source?.key ?? ['idle'],
-    queryFn: source ? queryFnFor(source, 'open') : skipToken,
-    staleTime: timeLeftFresh,
-  });
+  const { data, error, isFetching } = useQuery(source ? optionsFor(source) : IDLE);
   const problem = isFetching ? undefined : (error ?? data?.failure);
   const leavesGap = !data || error?.step === 'more';
   const retry = () => problem && run(source, error?.step ?? 'open', error?.how);
 
   const online = useOnline();
-  const focused = useIsFocused();
+  const navigation = useNavigation();
   const recover = useEffectEvent(() => {
     if (['offline', 'unreachable', 'timeout'].includes(problem?.kind)) retry();
   });
   useEffect(() => {
-    if (online && focused) recover();
-  }, [online, focused]);
+    if (!online) return undefined;
+    if (navigation.isFocused()) recover();
+    return navigation.addListener('focus', () => recover());
+  }, [online, navigation]);
 
   return {
     ...data,
@@ -65,14 +80,8 @@ export function useSource(source) {
     error: leavesGap ? problem : undefined,
     failure: leavesGap ? data?.failure : problem,
     retry,
-    /** Loads again only if the last load failed or has grown old. */
-    renew: () => (data && !isFresh(data.fetchedAt) ? run(source, 'open') : retry()),
     // A screen that is covered by another can still report that its list has ended.
-    more: (how) => focused && run(source, 'more', how),
-    async refresh() {
-      if (!source) return;
-      await queryClient.cancelQueries({ queryKey: source.key, exact: true });
-      await run(source, 'refresh');
-    },
+    more: (how) => navigation.isFocused() && run(source, 'more', how),
+    refresh: () => source && reload(source),
   };
 }

@@ -22,7 +22,7 @@ const PAGES = ['a', 'b', 'c'];
 const pagesIn = async ({ cache }) =>
   (await Promise.all(PAGES.map(cache.get))).filter(Boolean).length;
 
-async function useTheApp({ cache, history, settings }) {
+async function runTheApp({ cache, history, settings }) {
   await cache.set('a', page);
   await history.add({ text: 'first' });
   await cache.set('b', page);
@@ -34,7 +34,7 @@ async function useTheApp({ cache, history, settings }) {
 
 async function writesInOneUse() {
   const storage = memoryStorage();
-  await useTheApp(await launch(storage));
+  await runTheApp(await launch(storage));
   return range(1, storage.writes + 1);
 }
 
@@ -42,7 +42,7 @@ test('failing each write in turn costs at most one cached page', async () => {
   for (const failing of await writesInOneUse()) {
     const storage = memoryStorage();
     storage.refuses = (write) => write === failing;
-    await useTheApp(await launch(storage));
+    await runTheApp(await launch(storage));
     const app = await launch(storage);
     expect([app.texts(), app.theme()]).toEqual([['second', 'first'], 'dark']);
     expect(await pagesIn(app)).toBeGreaterThanOrEqual(2);
@@ -53,7 +53,7 @@ test('a kill at each write in turn keeps what was stored before, and an honest s
   for (const killedAt of await writesInOneUse()) {
     const storage = memoryStorage(FORMAT_1);
     storage.refuses = (write) => write >= killedAt;
-    await useTheApp(await launch(storage));
+    await runTheApp(await launch(storage));
     storage.refuses = () => false;
     const app = await launch(storage);
     expect(app.texts()).toEqual(expect.arrayContaining(['Wu', '']));
