@@ -3,12 +3,10 @@ import { paletteStyles } from '../lib/hooks/usePalette';
 import { corner, space } from '../lib/theme';
 import AppText from './AppText';
 
-export default function Badge({ children }) {
+export default function Badge(props) {
   return (
     <View style={useStyles().badge}>
-      <AppText variant="tab" tone="secondary">
-        {children}
-      </AppText>
+      <AppText variant="tab" tone="secondary" {...props} />
     </View>
   );
 }

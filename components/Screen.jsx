@@ -8,7 +8,7 @@ import AppText from './AppText';
 import Badge from './Badge';
 import Button from './Button';
 
-const BAR_TEXT_LIMIT = 20;
+const BAR_TEXT_LIMIT = 18;
 
 /**
  * A screen's frame and title bar. `parent` gives it a Back button, and is where that leads when
@@ -40,7 +40,7 @@ export default function Screen({ title, parent, action, children }) {
           </AppText>
           {config.sampleData && (
             <View>
-              <Badge>Sample data</Badge>
+              <Badge sizeLimit={14}>Sample data</Badge>
             </View>
           )}
         </View>

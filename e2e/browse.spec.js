@@ -136,6 +136,20 @@ test('scrolling pages to the end, which makes the Candidate screen exact too', a
   await expect(app.text('Based on loaded records')).toHaveCount(0);
 });
 
+test('when the largest records are all loans, top contributors offers more and claims nothing', async ({
+  app,
+  standIn,
+}) => {
+  standIn.data = campaignWith([
+    {},
+    ...Array(150).fill({ line_number: '13A', contribution_receipt_amount: 9000 }),
+  ]);
+  await app.open(`/candidate/${ID}?cycle=2024`);
+  await expect(app.text('None of the records loaded so far')).toBeVisible();
+  await app.button('Load more').click();
+  await expect(app.id('top-contributor')).toHaveCount(1);
+});
+
 test('a sparse segment offers to go on', async ({ app, standIn }) => {
   standIn.data = campaignWith([
     { entity_type: 'ORG' },

@@ -9,8 +9,9 @@ const SENATOR = 'S8OH00001';
 
 /** Each test has a stand-in of its own, and fails on any uncaught error or request elsewhere. */
 const test = base.extend({
-  async standIn({}, provide) {
-    const standIn = await serveSampleApp({ data: SAMPLE });
+  data: [SAMPLE, { option: true }],
+  async standIn({ data }, provide) {
+    const standIn = await serveSampleApp({ data });
     await provide(standIn);
     standIn.close();
   },

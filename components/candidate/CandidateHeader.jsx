@@ -1,5 +1,5 @@
 import { useEffect, useRef } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { partyLabel, seatParts, STATUSES } from '../../lib/finance/candidates';
 import { cycleLabel } from '../../lib/finance/cycles';
 import { dotted } from '../../lib/format';
@@ -9,15 +9,19 @@ import Badge from '../Badge';
 import Chip from '../Chip';
 
 export default function CandidateHeader({ candidate, cycle, cycles, onChooseCycle }) {
+  const screenWidth = useWindowDimensions().width;
   const strip = useRef();
   const chips = useRef();
   const chosen = useRef();
   function showChosen() {
-    chosen.current?.measureLayout(chips.current, (x) =>
-      strip.current?.scrollTo({ x: Math.max(0, x - 3 * space.xxl), animated: false }),
+    chosen.current?.measureLayout(chips.current, (x, _y, width) =>
+      strip.current?.scrollTo({
+        x: Math.max(0, x + width + space.xxl - screenWidth),
+        animated: false,
+      }),
     );
   }
-  useEffect(showChosen, [cycle]);
+  useEffect(showChosen, [cycle, screenWidth]);
   return (
     <View style={styles.header}>
       <AppText role="heading" aria-level={2} variant="title" sizeLimit={32} selectable>

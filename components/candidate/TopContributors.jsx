@@ -11,7 +11,10 @@ function lastRow({ summary, largest }, needs) {
   if (!summary || largest.busy) return <NoteRow busy>Loading records…</NoteRow>;
   if (!summary.complete && !largest.value.done)
     return <ActionRow label="Load more" onPress={() => largest.more()} />;
-  return !summary.top.length && <NoteRow>No contributions of $100 or more are on record.</NoteRow>;
+  return (
+    summary.complete &&
+    !summary.top.length && <NoteRow>No contributions of $100 or more are on record.</NoteRow>
+  );
 }
 
 export default function TopContributors({ committees, records, onOpenContributor }) {
@@ -33,7 +36,14 @@ export default function TopContributors({ committees, records, onOpenContributor
           </Row>
         ))}
         {tiedBeyond > 0 && (
-          <NoteRow>{`${number(tiedBeyond)} more also gave ${money(top.at(-1).cents)}`}</NoteRow>
+          <Row
+            tone="secondary"
+            label={`${number(tiedBeyond)} more also gave`}
+            value={<Money variant="body" cents={top.at(-1).cents} />}
+          />
+        )}
+        {!complete && !top.length && (
+          <NoteRow>None of the records loaded so far is a contribution.</NoteRow>
         )}
         {lastRow(records, [committees, records.largest])}
       </Card>

@@ -21,7 +21,7 @@ function useVisitedLists(scope) {
         .getQueriesData({ queryKey: JSON.parse(key) })
         .map(([, load]) => load)
         .filter((load) => load && isFresh(load.fetchedAt));
-      setVisited({ key, loads });
+      setVisited(loads.length ? { key, loads } : undefined);
     }, [key]),
   );
   function forget() {

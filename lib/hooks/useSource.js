@@ -64,15 +64,17 @@ export function useSource(source) {
   const retry = () => problem && run(source, error?.step ?? 'open', error?.how);
 
   const online = useOnline();
+  // The connection can return before its loss has been reported.
+  const failedOffline = problem?.kind === 'offline';
   const navigation = useNavigation();
   const recover = useEffectEvent(() => {
-    if (['offline', 'unreachable', 'timeout'].includes(problem?.kind)) retry();
+    if (failedOffline || ['unreachable', 'timeout'].includes(problem?.kind)) retry();
   });
   useEffect(() => {
     if (!online) return undefined;
     if (navigation.isFocused()) recover();
     return navigation.addListener('focus', () => recover());
-  }, [online, navigation]);
+  }, [online, failedOffline, navigation]);
 
   return {
     ...data,

@@ -1,6 +1,6 @@
 const { faker } = require('@faker-js/faker/locale/en');
 const { BLANK_COMMITTEE } = require('../blanks');
-const { donorPools, inventReceipt, reportedTotals } = require('./receipts');
+const { donorPools, inventReceipt, kindsFor, reportedTotals } = require('./receipts');
 const { ROSTER } = require('./roster');
 
 const PARTIES = {
@@ -53,10 +53,11 @@ function addCycle(data, person, cycle, firstCommittee) {
   }
 
   const through = `${cycle}-11-30`;
-  const pools = donorPools(faker, person.rows[cycle]);
-  const rows = Array.from({ length: person.rows[cycle] }, (_, at) => {
+  const size = person.rows[cycle];
+  const mix = { pools: donorPools(faker, size), kinds: kindsFor(size) };
+  const rows = Array.from({ length: size }, (_, at) => {
     const committee = faker.helpers.arrayElement(committees);
-    return inventReceipt(faker, pools, {
+    return inventReceipt(faker, mix, {
       committee,
       cycle,
       through,

@@ -36,7 +36,14 @@ const KINDS = [
   [2, 'loans', 'CAN', 'THE CANDIDATE', [100_000]],
   [6, 'offsets', 'ORG', 'SAMPLE MEDIA BUYERS', [12_345.67]],
   [6, 'other', 'ORG', 'FIRST SAMPLE BANK', [1875.25]],
-].map(([weight, ...value]) => ({ weight, value }));
+];
+
+/** Loans, transfers and lumps come a few to a report, however many gifts a campaign has. */
+const kindsFor = (size) =>
+  KINDS.map(([weight, ...value]) => {
+    const isPerReport = ['loans', 'transfers'].includes(value[0]) && value[2] !== 'people';
+    return { weight: isPerReport ? weight * Math.min(1, 2000 / size) : weight, value };
+  });
 
 /** The people, firms and committees who give, sized so that many give more than once. */
 function donorPools(faker, size) {
@@ -68,8 +75,8 @@ function donorPools(faker, size) {
 }
 
 /** One receipt of a committee in a cycle, dated no later than `through`. */
-function inventReceipt(faker, pools, { committee, cycle, through, serial }) {
-  const [purpose, entityType, giver, amounts, memo] = faker.helpers.weightedArrayElement(KINDS);
+function inventReceipt(faker, { pools, kinds }, { committee, cycle, through, serial }) {
+  const [purpose, entityType, giver, amounts, memo] = faker.helpers.weightedArrayElement(kinds);
   const presidential = committee.committee_type === 'P';
   const instant = faker.date.between({ from: `${cycle - 1}-01-01`, to: through });
   const image = `${cycle}0131${String(serial).padStart(10, '9')}`;
@@ -115,4 +122,4 @@ function reportedTotals(rows, presidential) {
   };
 }
 
-module.exports = { donorPools, inventReceipt, reportedTotals };
+module.exports = { donorPools, inventReceipt, kindsFor, reportedTotals };
