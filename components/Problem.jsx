@@ -13,7 +13,7 @@ function rateLimitNotes({ reopensAt }) {
   return [
     reopensAt > Date.now() + 60_000 &&
       `The FEC asks for a longer wait: ${formatDistanceToNowStrict(reopensAt, { roundingMethod: 'ceil' })}.`,
-    config.apiKey === 'DEMO_KEY' && !config.sampleData && DEMO_KEY_HELP,
+    config.apiKey === 'DEMO_KEY' && DEMO_KEY_HELP,
   ].filter(Boolean);
 }
 

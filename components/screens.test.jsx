@@ -126,3 +126,10 @@ test('without a mail app, Feedback shows the address and keeps the message', asy
   expect(screen.getByText('feedback@example.com')).toBeOnTheScreen();
   expect(screen.getByDisplayValue('A & B #1, 100%')).toBeOnTheScreen();
 });
+
+// Last, because a rate limit pauses the whole app for a minute.
+test('with DEMO_KEY, a rate limit tells a developer how to set a key', async () => {
+  standIn.fail({ kind: 'rateLimit' });
+  launch('/candidate/H0TX00002');
+  expect(await see(/Get a free key .* set FEC_API_KEY/)).toBeOnTheScreen();
+});
