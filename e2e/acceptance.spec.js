@@ -26,7 +26,7 @@ test('1. Ohio Senate candidates are listed, and History has one entry', async ({
 test('2. Every corporate row has the corporate icon and is at least $100', async ({ app }) => {
   await app.open();
   await app.openCandidate('Aldermoor');
-  await app.button('All contributions').click();
+  await app.follow(app.button('All contributions'));
   await app.choose('Corporate');
   const rows = app.id('contribution-row');
   await expect(rows).toHaveCount(expectedList(SENATOR_ROWS, 'corporate').length);
@@ -75,7 +75,7 @@ test('6. A candidate viewed online reopens offline with the banner', async ({
   const totals = await app.id('totals-card').textContent();
   await app.back();
   await context.setOffline(true);
-  await app.id('candidate-row').click();
+  await app.follow(app.id('candidate-row'));
   await expect(app.id('offline-banner').last()).toContainText('Last updated');
   await expect(app.id('totals-card')).toHaveText(totals);
   await expect(app.id('top-contributor')).toHaveCount(10);
@@ -89,7 +89,7 @@ test('7. A candidate never loaded shows the offline message, then recovers', asy
   await app.search('Brackwater');
   await app.id('candidate-row').waitFor();
   await context.setOffline(true);
-  await app.id('candidate-row').click();
+  await app.follow(app.id('candidate-row'));
   await expect(app.id('totals-card')).toContainText(
     "You're offline. Load this once online to view it later.",
   );
@@ -101,7 +101,7 @@ test('7. A candidate never loaded shows the offline message, then recovers', asy
 test('8. A missing employer reads "Not reported"', async ({ app, standIn }) => {
   standIn.data = campaignWith([{ contributor_employer: null, contributor_occupation: ' ' }]);
   await app.open(`/candidate/${ID}/contributions?cycle=2024`);
-  await app.id('contribution-row').click();
+  await app.follow(app.id('contribution-row'));
   await expect(app.text('Employer', true).locator('..')).toHaveText('EmployerNot reported');
   await expect(app.text('Occupation', true).locator('..')).toHaveText('OccupationNot reported');
 });

@@ -10,7 +10,14 @@ function appOn(page, origin) {
     open: (path = '/') => page.goto(origin + path),
     tab: (name) => page.getByRole('tab', { name }).click(),
     choose: (name) => page.getByRole('radio', { name }).click(),
-    back: () => app.button('Back').click(),
+    back: () => app.follow(app.button('Back')),
+
+    /** Taps something that leads to another screen, and waits to arrive. */
+    async follow(control) {
+      const from = page.url();
+      await control.click();
+      await page.waitForFunction((address) => location.href !== address, from);
+    },
 
     async search(text) {
       await app.id('search-input').fill(text);
@@ -22,7 +29,7 @@ function appOn(page, origin) {
     },
     async openCandidate(name) {
       await app.search(name);
-      await app.id('candidate-row').filter({ hasText: name }).first().click();
+      await app.follow(app.id('candidate-row').filter({ hasText: name }).first());
     },
     /** Fills the Filters sheet's fields by label, and applies. */
     async filter(fields) {

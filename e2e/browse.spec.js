@@ -20,8 +20,8 @@ for (const name of ['Aldermoor', 'Wintergard', 'Tarnwell']) {
     await app.openCandidate(name);
     await app.id('top-contributor').first().waitFor();
     await settled(app, page);
-    await app.button('All contributions').click();
-    await app.id('contribution-row').first().click();
+    await app.follow(app.button('All contributions'));
+    await app.follow(app.id('contribution-row').first());
     const spent = standIn.requests.length;
     expect(spent).toBeLessThanOrEqual(8);
 
@@ -29,7 +29,7 @@ for (const name of ['Aldermoor', 'Wintergard', 'Tarnwell']) {
     await page.reload();
     await app.openCandidate(name);
     await app.id('top-contributor').first().waitFor();
-    await app.button('All contributions').click();
+    await app.follow(app.button('All contributions'));
     await app.id('list-summary').waitFor();
     expect(standIn.requests).toHaveLength(spent);
   });
@@ -78,7 +78,7 @@ test('Year and District find one race, and open its cycle with the status of tha
   await app.pick('District', 'District 9');
   await app.pick('Year', '2022');
   await app.button('Search').click();
-  await app.id('candidate-row').click();
+  await app.follow(app.id('candidate-row'));
   await expect(app.text('House · Ohio · District 9 · Challenger')).toBeVisible();
   await app.button('2025–2026').click();
   await expect(app.text('House · Ohio · District 3 · Incumbent')).toBeVisible();
@@ -117,13 +117,13 @@ test('Load more makes the ranking exact, and a contributor’s list agrees with 
   await expect(app.id('top-contributor')).toHaveText(
     top.map(({ key, cents }) => key + dollars(cents)),
   );
-  await app.id('top-contributor').nth(1).click();
+  await app.follow(app.id('top-contributor').nth(1));
   await expectExactSummary(app, expectedList(SENATOR_ROWS, 'all', { contributor: top[1].key }));
 });
 
 test('scrolling pages to the end, which makes the Candidate screen exact too', async ({ app }) => {
   await app.open(`/candidate/${SENATOR}?cycle=2024`);
-  await app.button('All contributions').click();
+  await app.follow(app.button('All contributions'));
   await expect(app.id('list-summary')).toContainText(`50 of ${SENATOR_ROWS.length} loaded`);
   await expect(async () => {
     await app.scrollList(100);
@@ -211,6 +211,7 @@ test('a double tap opens one screen', async ({ app }) => {
     .id('contribution-row')
     .first()
     .evaluate((row) => [row.click(), row.click()]);
+  await app.text('Receiving committee').waitFor();
   await app.back();
   await expect(app.id('list-summary')).toBeVisible();
 });

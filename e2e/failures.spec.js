@@ -60,7 +60,7 @@ test('old saved data stands in for a failing provider, with its age, down to Det
     /Last updated Jan 4, 2027, 9:0.*had a problem/,
   );
   await settled(app, page);
-  await app.id('contribution-row').first().click();
+  await app.follow(app.id('contribution-row').first());
   await expect(app.id('offline-banner')).toContainText('Jan 4, 2027');
   await app.back();
   standIn.recover();
@@ -168,7 +168,7 @@ test('200 seeded actions, with one reply in five faulty, never show a wrong row 
   const kinds = ['serverError', 'badKey', 'portal', 'wrongShape', 'cutShort', 'rateLimit'];
   await page.clock.install();
   await app.open(`/candidate/${SENATOR}?cycle=2024`);
-  await app.button('All contributions').click();
+  await app.follow(app.button('All contributions'));
   for (let reply = 0; reply < 2000; reply += 1) {
     standIn.fail({ kind: faker.datatype.boolean(0.2) ? arrayElement(kinds) : 'delay', times: 1 });
   }
@@ -212,7 +212,7 @@ test('200 seeded actions, with one reply in five faulty, never show a wrong row 
         await settled(app, page);
         await checkTopContributors(app);
         Object.assign(view, { segment: 'all', filter: {} });
-        await app.button('All contributions').click();
+        await app.follow(app.button('All contributions'));
       },
     ],
   ].map(([weight, value]) => ({ weight, value }));

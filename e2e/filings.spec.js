@@ -11,9 +11,9 @@ test('in real filings: who at this company gave $1,000 or more in October, and h
   standIn.data = referenceData('idaho.json.gz');
   await app.open();
   await app.search('Mike Simpson');
-  await app.id('candidate-row').first().click();
+  await app.follow(app.id('candidate-row').first());
   await app.button('2023–2024').click();
-  await app.button('All contributions').click();
+  await app.follow(app.button('All contributions'));
   await app.filter({
     Employer: 'bokada',
     'Min amount': '$1,000',

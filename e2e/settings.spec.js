@@ -66,11 +66,11 @@ test('a refused tip says so, and a paid one thanks and is remembered', async ({ 
 
 test('Feedback keeps an unsent message', async ({ app, page }) => {
   await app.open('/settings');
-  await app.button('Feedback').click();
+  await app.follow(app.button('Feedback'));
   await page.getByLabel('Message').fill('Too short');
   await app.button('Send').click();
   await expect(app.text('Write at least 10 characters')).toBeVisible();
   await app.back();
-  await app.button('Feedback').click();
+  await app.follow(app.button('Feedback'));
   await expect(page.getByLabel('Message')).toHaveValue('Too short');
 });

@@ -40,20 +40,20 @@ async function tour(app, page, look) {
   const candidate = app.id('candidate-row').filter({ hasText: 'ALDERMOOR' });
   await stop('search', candidate);
 
-  await candidate.click();
+  await app.follow(candidate);
   await app.id('top-contributor').first().waitFor();
   await stop('candidate', app.text('Challenger').or(app.text('Incumbent')));
   await app.id('top-contributor').last().scrollIntoViewIfNeeded();
   await stop('top-contributors', app.id('top-contributor'));
 
-  await app.button('All contributions').click();
+  await app.follow(app.button('All contributions'));
   await stop('contributions', app.id('list-summary'));
   await app.filter({ 'Min amount': '50', 'From date': '2024-10-01' });
   await stop('filters', app.text('Minimum is $100'));
   await app.id('filter-min').fill('1,000');
   await app.id('filters-apply').click();
   await stop('filtered', app.id('list-summary'));
-  await app.id('contribution-row').first().click();
+  await app.follow(app.id('contribution-row').first());
   await stop('detail', app.text('Receiving committee'));
 
   await app.back();
@@ -72,17 +72,17 @@ async function tour(app, page, look) {
 
   await app.tab('Settings');
   await stop('settings', app.text(/\d kB/));
-  await app.button('Tip').click();
+  await app.follow(app.button('Tip'));
   await stop('tip', app.text('$0.99'));
   await app.button(/Small tip/).click();
   await stop('sample-store', app.sheet('Sample store'));
   await closeSheet();
   await app.back();
-  await app.button('Feedback').click();
+  await app.follow(app.button('Feedback'));
   await app.button('Send').click();
   await stop('feedback', app.text('Write at least'));
   await app.back();
-  await app.button('About the data').click();
+  await app.follow(app.button('About the data'));
   await stop('about', app.text('What is covered'));
 }
 
