@@ -1,3 +1,4 @@
+const { sampleData } = require('../stand-in/sample/data');
 const { campaignWith, ID, oneCampaign } = require('../testing/campaigns');
 const { dollars, expectedList, expectedRanking } = require('../testing/oracle');
 const {
@@ -148,6 +149,44 @@ test('when the largest records are all loans, top contributors offers more and c
   await expect(app.text('None of the records loaded so far')).toBeVisible();
   await app.button('Load more').click();
   await expect(app.id('top-contributor')).toHaveCount(1);
+});
+
+test("a candidate who shares one committee with another takes none of the other's records", async ({
+  app,
+  page,
+  standIn,
+}) => {
+  const runner = (id, name, committees) => ({
+    id,
+    name,
+    years: [2024],
+    rows: { 2024: 0 },
+    committees,
+  });
+  const data = sampleData({
+    roster: [runner(ID, 'ALDERMOOR', 2), runner('S4OH00002', 'BRACKWATER', 1)],
+  });
+  const [shared, own] = data.committee_history.map(({ committee_id }) => committee_id);
+  data.candidate_committee_links.at(-1).committee_id = shared;
+  const largeGift = {
+    committee_id: own,
+    contributor_name: 'ELSEWHERE, PAT',
+    contribution_receipt_amount: 5000,
+  };
+  standIn.data = campaignWith([...Array(150).fill({}), largeGift], data);
+
+  await app.open();
+  await app.openCandidate('Aldermoor');
+  await app.follow(app.button('All contributions'));
+  await expect(app.id('contribution-row').first()).toContainText('ELSEWHERE, PAT');
+  await app.back();
+  await app.back();
+  await app.openCandidate('Brackwater');
+  await expect(app.id('top-contributor')).toHaveCount(10);
+  await settled(app, page);
+  await expect(app.id('top-contributor')).toHaveText(
+    Array(10).fill(/^DONOR, NUMBER \d+\$250\.00$/),
+  );
 });
 
 test('a sparse segment offers to go on', async ({ app, standIn }) => {

@@ -1,7 +1,7 @@
 import { CATEGORIES } from '../finance/counting';
 import { belongsInList, narrows } from '../finance/filters';
 import { REQUESTS_PER_STEP } from './load';
-import { receiptQueries } from './receiptQueries';
+import { receiptQueries, scopeKey } from './receiptQueries';
 import {
   advanceWalk,
   heldRows,
@@ -27,10 +27,8 @@ const SUPERSETS = {
   corporate: [ON_INDIVIDUALS_LINE],
 };
 
-export const scopeKey = ({ cycle, committees }) => [cycle, committees.map(({ id }) => id).sort()];
-
-/** The key that every list of a campaign's cycle begins with. */
-export const listsKey = (scope) => ['list', scopeKey(scope)];
+/** What the key of every list begins with, given its campaign's `scopeKey`. */
+export const listsKey = (campaignKey) => ['list', campaignKey];
 
 /**
  * One segment of a campaign's receipts under a filter. Its value holds `rows`, `done`, `complete`
@@ -78,7 +76,7 @@ export function listSource(scope, segment, filter, { firstRequests = REQUESTS_PE
     : { wanted: 1, budget: REQUESTS_PER_STEP, pageSize: PAGE_SIZE };
 
   return {
-    key: [...listsKey(scope), segment, filter, firstRequests],
+    key: [...listsKey(scopeKey(scope)), segment, filter, firstRequests],
     open(io) {
       const queries = SUPERSETS[segment].flatMap((part) => receiptQueries(scope, filter, part));
       const start = { walk: startWalk(queries, filter.sort), rows: [], checked: 0 };

@@ -29,6 +29,11 @@ const SORT_PARAMS = {
 /** The provider sorts a missing date as this one. */
 export const UNDATED = '9999-12-31';
 
+const committeeIdsOf = ({ committees }) => committees.map(({ id }) => id).sort();
+
+/** One string, because a query key's arrays match by prefix and candidates can share committees. */
+export const scopeKey = (scope) => [scope.cycle, ...committeeIdsOf(scope)].join();
+
 /** The form lines that can be filtered on, if the filings are recent and all on one form. */
 export function linesOf({ cycle, committees }) {
   const lines = uniq(committees.map(({ type }) => LINES_BY_COMMITTEE_TYPE[type]));
@@ -47,8 +52,7 @@ function keywords(text = '') {
 export function receiptQueries(scope, filter, { who, line }) {
   const names = keywords(filter.name ?? filter.contributor);
   const withoutConduits = [...(names ?? []), ...CONDUITS.map((name) => `-${name}`)];
-  const ids = scope.committees.map(({ id }) => id).sort();
-  return chunk(ids, COMMITTEES_PER_REQUEST).map((committeeIds) => ({
+  return chunk(committeeIdsOf(scope), COMMITTEES_PER_REQUEST).map((committeeIds) => ({
     committee_id: committeeIds,
     two_year_transaction_period: scope.cycle,
     contributor_type: { people: 'individual', others: 'committee' }[who],

@@ -2,9 +2,9 @@
 import { sumBy } from 'es-toolkit';
 import { CATEGORIES, tally } from '../finance/counting';
 import { DEFAULT_FILTER } from '../finance/filters';
-import { listSource, scopeKey } from './listSource';
+import { listSource } from './listSource';
 import { REQUESTS_PER_STEP } from './load';
-import { linesOf, receiptQueries, receiptsRequest } from './receiptQueries';
+import { linesOf, receiptQueries, receiptsRequest, scopeKey } from './receiptQueries';
 import {
   advanceWalk,
   heldRows,

@@ -1,8 +1,8 @@
-import { hashKey } from '@tanstack/react-query';
 import { useFocusEffect } from 'expo-router';
 import { useCallback, useMemo, useState } from 'react';
 import { isFresh } from '../fec/client';
 import { listsKey } from '../fec/listSource';
+import { scopeKey } from '../fec/receiptQueries';
 import { corporateSource, largestGiftsSource, pacEstimateSource } from '../fec/summarySources';
 import { summarise } from '../finance/summary';
 import { queryClient } from './services';
@@ -13,19 +13,19 @@ const NONE = [];
 /** The lists that were read on the Contributions screen, whose rows count here too. */
 function useVisitedLists(scope) {
   const [visited, setVisited] = useState();
-  const key = scope && hashKey(listsKey(scope));
+  const key = scope && scopeKey(scope);
   useFocusEffect(
     useCallback(() => {
       if (!key) return;
       const loads = queryClient
-        .getQueriesData({ queryKey: JSON.parse(key) })
+        .getQueriesData({ queryKey: listsKey(key) })
         .map(([, load]) => load)
         .filter((load) => load && isFresh(load.fetchedAt));
       setVisited(loads.length ? { key, loads } : undefined);
     }, [key]),
   );
   function forget() {
-    if (scope) queryClient.removeQueries({ queryKey: listsKey(scope), type: 'inactive' });
+    if (key) queryClient.removeQueries({ queryKey: listsKey(key), type: 'inactive' });
     setVisited(undefined);
   }
   return [key && visited?.key === key ? visited.loads : NONE, forget];
