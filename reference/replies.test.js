@@ -46,7 +46,7 @@ test.each([
   const { send } = createTransport({
     baseUrl: server.origin,
     isOnline: () => true,
-    timing: { retryDelayMs: 0 },
+    retryDelayMs: 0,
   });
   const outcome = await send(receiptsRequest({}, {})).then(
     ({ results }) => results.length || 'no rows',

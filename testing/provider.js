@@ -30,7 +30,7 @@ export function withProvider(data) {
     asked: () => provider.standIn.requests.splice(0).map(({ url }) => url),
 
     /** A new launch of the app, by default on a device with nothing stored. */
-    launch({ storage = memoryStorage(), timing } = {}) {
+    launch({ storage = memoryStorage() } = {}) {
       provider.storage = storage;
       provider.cache = createResponseCache(storage, 50_000_000);
       provider.client = createClient({
@@ -38,7 +38,7 @@ export function withProvider(data) {
         baseUrl: `${provider.standIn.origin}/v1`,
         apiKey: TEST_KEY,
         isOnline: () => provider.online,
-        timing: { retryDelayMs: 5, ...timing },
+        retryDelayMs: 5,
       });
     },
     async restart() {

@@ -12,7 +12,7 @@ export function isFresh(fetchedAt) {
 
 /** The provider behind the response cache. */
 export function createClient({ cache, ...provider }) {
-  const { send, pause } = createTransport(provider);
+  const { send, pausedUntil } = createTransport(provider);
 
   function keyOf({ path, params, cacheParams = params }) {
     const given = Object.entries(cacheParams).filter(([, value]) => value !== undefined);
@@ -57,5 +57,5 @@ export function createClient({ cache, ...provider }) {
     return saved ? { value: saved.payload.rows[0], fetchedAt: saved.fetchedAt } : null;
   }
 
-  return { read, pause, keepCandidate, keptCandidate };
+  return { read, pausedUntil, keepCandidate, keptCandidate };
 }

@@ -1,9 +1,10 @@
 import { create } from 'axios';
 import { retry } from 'es-toolkit';
-import { createStore } from 'zustand/vanilla';
 import { ProviderError } from './errors';
 
-const TIMING = { timeoutMs: 15_000, retryDelayMs: 2_000, pauseMs: 60_000 };
+const TIMEOUT_MS = 15_000;
+const RETRY_DELAY_MS = 2_000;
+const PAUSE_MS = 60_000;
 
 function reopeningTime(retryAfter = '') {
   const time = /^\d+$/.test(retryAfter) ? Date.now() + retryAfter * 1000 : Date.parse(retryAfter);
@@ -16,9 +17,8 @@ function kindOfStatus(status) {
 }
 
 /** HTTP to the provider: the timeout, the one automatic retry and the pause after a rate limit. */
-export function createTransport({ baseUrl, apiKey, isOnline, timing }) {
-  const { timeoutMs, retryDelayMs, pauseMs } = { ...TIMING, ...timing };
-  const pause = createStore(() => ({ until: 0, reopensAt: undefined }));
+export function createTransport({ baseUrl, apiKey, isOnline, retryDelayMs = RETRY_DELAY_MS }) {
+  let pause = { until: 0 };
   const http = create({
     baseURL: baseUrl,
     params: { api_key: apiKey },
@@ -34,7 +34,7 @@ export function createTransport({ baseUrl, apiKey, isOnline, timing }) {
   async function exchange({ path, params }, signal) {
     const controller = new AbortController();
     const abort = () => controller.abort();
-    const timer = setTimeout(abort, timeoutMs);
+    const timer = setTimeout(abort, TIMEOUT_MS);
     signal?.addEventListener('abort', abort);
     try {
       return await http.get(path, { params, signal: controller.signal });
@@ -49,15 +49,12 @@ export function createTransport({ baseUrl, apiKey, isOnline, timing }) {
 
   async function sendOnce(request, signal) {
     if (!isOnline()) throw new ProviderError('offline');
-    if (Date.now() < pause.getState().until) throw new ProviderError('rateLimit', pause.getState());
+    if (Date.now() < pause.until) throw new ProviderError('rateLimit', pause);
 
     const { status, data, headers } = await exchange(request, signal);
     if (status === 429) {
-      pause.setState({
-        until: Date.now() + pauseMs,
-        reopensAt: reopeningTime(headers['retry-after']),
-      });
-      throw new ProviderError('rateLimit', pause.getState());
+      pause = { until: Date.now() + PAUSE_MS, reopensAt: reopeningTime(headers['retry-after']) };
+      throw new ProviderError('rateLimit', pause);
     }
     if (status === 200) return data;
     if (status === 404 && request.meansEmpty?.(data))
@@ -74,5 +71,5 @@ export function createTransport({ baseUrl, apiKey, isOnline, timing }) {
       shouldRetry: ({ kind }) => !signal?.aborted && ['server', 'timeout'].includes(kind),
     });
 
-  return { send, pause };
+  return { send, pausedUntil: () => pause.until };
 }

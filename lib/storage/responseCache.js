@@ -1,8 +1,9 @@
 import fnv1a from '@sindresorhus/fnv1a';
-import { attempt, attemptAsync } from 'es-toolkit';
+import { attemptAsync } from 'es-toolkit';
 import { LRUCache } from 'lru-cache';
 import pLimit from 'p-limit';
 import { z } from 'zod';
+import { parseStored } from './parseStored';
 
 // Each response is one storage key, beside a tiny usage note that holds its size and last use.
 // Reading needs only the response; the notes are loaded in the background, to evict by.
@@ -18,8 +19,6 @@ const entrySchema = z.object({
   payload: z.looseObject({ rows: z.array(z.looseObject({})) }),
 });
 const usageSchema = z.object({ sizeBytes: z.int().positive(), lastUse: z.int() });
-
-const parseStored = (schema, text) => attempt(() => schema.parse(JSON.parse(text)))[1];
 
 // Short keys matter on iOS, which rewrites its list of all keys at every write.
 const slotOf = (key) => fnv1a(key, { size: 64 }).toString(36);

@@ -1,6 +1,8 @@
-import { attempt, attemptAsync, retry } from 'es-toolkit';
+import { attemptAsync, retry } from 'es-toolkit';
 import pLimit from 'p-limit';
+import { z } from 'zod';
 import { createStore } from 'zustand/vanilla';
+import { parseStored } from './parseStored';
 
 const VERSION = 1;
 
@@ -17,7 +19,7 @@ export function createSavedValue({ storage, key, schema, initial, makeRoom }) {
 
   async function read() {
     const text = await storage.getItem(key);
-    return attempt(() => schema.parse(JSON.parse(text).value))[1] ?? initial;
+    return parseStored(z.object({ value: schema }), text)?.value ?? initial;
   }
 
   async function write() {
