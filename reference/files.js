@@ -10,8 +10,8 @@ const hasReferenceData = existsSync(FOLDER);
 
 const referenceData = (name) => readDataFile(path.join(FOLDER, name));
 
-const exchanges = () =>
-  gunzipSync(readFileSync(path.join(FOLDER, 'exchanges.jsonl.gz')))
+const exchanges = (name = 'exchanges') =>
+  gunzipSync(readFileSync(path.join(FOLDER, `${name}.jsonl.gz`)))
     .toString()
     .trim()
     .split('\n')

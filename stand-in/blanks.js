@@ -1,6 +1,7 @@
 /** Every field name that OpenFEC sends, so that generated replies have the real shape. */
 
-const blank = (names) => Object.fromEntries(names.match(/\w+/g).map((name) => [name, null]));
+const blank = (names, value = null) =>
+  Object.fromEntries(names.match(/\w+/g).map((name) => [name, value]));
 
 const BLANK_RECEIPT = blank(`
   amendment_indicator amendment_indicator_desc back_reference_schedule_name
@@ -36,4 +37,41 @@ const BLANK_COMMITTEE = blank(`
   treasurer_name zip
 `);
 
-module.exports = { BLANK_COMMITTEE, BLANK_RECEIPT };
+const BLANK_PAC_TOTALS = {
+  sponsor_candidate_list: [],
+  ...blank(`
+  cash_on_hand_beginning_period committee_designation_full committee_name committee_state
+  committee_type_full filing_frequency filing_frequency_full first_f1_date first_file_date
+  last_beginning_image_number last_cash_on_hand_end_period last_debts_owed_by_committee
+  last_debts_owed_to_committee last_report_type_full last_report_year organization_type
+  organization_type_full party_full sponsor_candidate_ids transaction_coverage_date
+  treasurer_name contributions_ie_and_party_expenditures_made_percent
+  operating_expenditures_percent
+`),
+  ...blank(
+    `
+  all_loans_received allocated_federal_election_levin_share contribution_refunds
+  convention_exp coordinated_expenditures_by_party_committee disbursements
+  exp_prior_years_subject_limits exp_subject_limits fed_candidate_committee_contributions
+  fed_candidate_contribution_refunds fed_disbursements fed_election_activity
+  fed_operating_expenditures fed_receipts federal_funds independent_expenditures
+  itemized_convention_exp itemized_other_disb itemized_other_income itemized_other_refunds
+  itemized_refunds_relating_convention_exp loan_repayments_made loan_repayments_received
+  loans_and_loan_repayments_made loans_and_loan_repayments_received loans_made
+  net_contributions net_operating_expenditures non_allocated_fed_election_activity
+  offsets_to_operating_expenditures operating_expenditures other_disbursements
+  other_fed_operating_expenditures other_fed_receipts other_refunds
+  political_party_committee_contributions refunded_individual_contributions
+  refunded_other_political_committee_contributions
+  refunded_political_party_committee_contributions refunds_relating_convention_exp
+  shared_fed_activity shared_fed_activity_nonfed shared_fed_operating_expenditures
+  shared_nonfed_operating_expenditures total_exp_subject_limits total_transfers
+  transfers_from_affiliated_party transfers_from_nonfed_account transfers_from_nonfed_levin
+  transfers_to_affiliated_committee unitemized_convention_exp unitemized_other_disb
+  unitemized_other_income unitemized_other_refunds unitemized_refunds_relating_convention_exp
+`,
+    0,
+  ),
+};
+
+module.exports = { BLANK_COMMITTEE, BLANK_PAC_TOTALS, BLANK_RECEIPT };

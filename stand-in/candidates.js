@@ -1,4 +1,4 @@
-/** The endpoints about candidates, which are paged by number. */
+/** The endpoints that find candidates. */
 const { createHash } = require('node:crypto');
 const { deburr } = require('es-toolkit');
 const {
@@ -7,28 +7,12 @@ const {
   anyOf,
   compare,
   fullText,
-  pageSize,
+  numberedPage,
+  requireValue,
   upperCased,
 } = require('./parameters');
 
 const CHIPS = ['office', 'state', 'district', 'party', 'election_year', 'sort', 'page'];
-
-function numberedPage(rows, query) {
-  const size = pageSize(query);
-  const page = Number(query.get('page') ?? 1);
-  if (page < 1) throw new Refusal(422, 'page must be at least 1');
-  const count = rows.length;
-  return {
-    pagination: {
-      count,
-      is_count_exact: true,
-      page,
-      pages: Math.ceil(count / size),
-      per_page: size,
-    },
-    results: rows.slice((page - 1) * size, page * size),
-  };
-}
 
 /** Like the real database, this orders ties differently for each page. */
 function sorted(rows, query, sorts) {
@@ -76,10 +60,6 @@ function search(data, query) {
   return numberedPage(sorted(rows, query, sorts), query);
 }
 
-function requireValue(query, name, value) {
-  if (query.get(name) !== value) throw new Refusal(501, `The stand-in needs ${name}=${value}`);
-}
-
 function races(data, query) {
   allowOnly(query, ['election_full', ...CHIPS]);
   requireValue(query, 'election_full', 'true');
@@ -90,35 +70,4 @@ function races(data, query) {
   return numberedPage(sorted(rows, query, { '-receipts': (row) => -row.receipts }), query);
 }
 
-const newestFirst = (rows, field) => [...rows].sort((a, b) => b[field] - a[field]);
-
-function history(data, query, id) {
-  allowOnly(query, []);
-  const rows = data.candidate_history.filter((row) => row.candidate_id === id);
-  return numberedPage(newestFirst(rows, 'two_year_period'), query);
-}
-
-function totals(data, query, id) {
-  allowOnly(query, ['election_full']);
-  requireValue(query, 'election_full', 'false');
-  const rows = data.candidate_totals.filter((row) => row.candidate_id === id && !row.election_full);
-  return numberedPage(newestFirst(rows, 'cycle'), query);
-}
-
-function committees(data, query, id, cycle) {
-  allowOnly(query, ['election_full', 'designation']);
-  requireValue(query, 'election_full', 'false');
-  const designated = anyOf(query.getAll('designation'));
-  const rows = data.candidate_committee_links
-    .filter((link) => link.candidate_id === id && !link.leadership)
-    .filter((link) => !cycle || link.cycle === Number(cycle))
-    .flatMap((link) =>
-      data.committee_history.filter(
-        (row) => row.committee_id === link.committee_id && row.cycle === link.cycle,
-      ),
-    )
-    .filter((row) => designated(row.designation));
-  return numberedPage(newestFirst(rows, 'cycle'), query);
-}
-
-module.exports = { committees, history, races, search, totals };
+module.exports = { races, search };

@@ -2,10 +2,16 @@
 
 const json = (status, body, headers) => ({ status, body: JSON.stringify(body), headers });
 
+const edited = (edit) => (reply) => {
+  const body = JSON.parse(reply.body);
+  return json(200, { ...body, ...edit(body) });
+};
+
 const FAULTS = {
   rateLimit: (_, { retryAfter }) =>
     json(429, { error: { code: 'OVER_RATE_LIMIT' } }, retryAfter && { 'Retry-After': retryAfter }),
   serverError: () => json(500, { message: 'Internal error', status: 500 }),
+  gatewayTimeout: () => json(504, { message: 'Query timed out' }),
   badKey: () => json(403, { error: { code: 'API_KEY_INVALID' } }),
   portal: () => ({
     status: 200,
@@ -14,20 +20,13 @@ const FAULTS = {
   }),
   wrongShape: () => json(200, { results: 'soon' }),
   cutShort: (reply) => ({ ...reply, body: reply.body.slice(0, reply.body.length / 2) }),
-  badRow(reply) {
-    const body = JSON.parse(reply.body);
-    return json(200, {
-      ...body,
-      results: body.results.map((row, at) => (at ? row : { row: '?' })),
-    });
-  },
-  overCount(reply) {
-    const body = JSON.parse(reply.body);
-    return json(200, {
-      ...body,
-      pagination: { ...body.pagination, count: 745_519, is_count_exact: false },
-    });
-  },
+  badRow: edited(({ results }) => ({
+    results: results.map((row, at) => (at ? row : { row: '?' })),
+  })),
+  repeatedRow: edited(({ results }) => ({ results: [...results.slice(0, 1), ...results] })),
+  overCount: edited(({ pagination }) => ({
+    pagination: { ...pagination, count: 745_519, is_count_exact: false },
+  })),
   // Only slow: the fault's `delayMs` does the work.
   delay: (reply) => reply,
 };

@@ -1,4 +1,5 @@
 /** Reading a query string the way OpenFEC does, for the parameters that the app sends. */
+const { deburr, memoize } = require('es-toolkit');
 
 class Refusal extends Error {
   constructor(status, message) {
@@ -10,7 +11,7 @@ class Refusal extends Error {
 /** The real service ignores names it does not know, which hides mistakes. This one refuses them. */
 function allowOnly(query, names) {
   const unknown = [...query.keys()].find(
-    (name) => !['api_key', 'per_page', ...names].includes(name),
+    (name) => !['api_key', 'per_page', 'fresh', ...names].includes(name),
   );
   if (unknown) throw new Refusal(501, `The stand-in has no parameter ${unknown}`);
 }
@@ -19,6 +20,27 @@ function pageSize(query) {
   const size = Number(query.get('per_page') ?? 20);
   if (!(size >= 1 && size <= 100)) throw new Refusal(422, 'per_page must be from 1 to 100');
   return size;
+}
+
+function requireValue(query, name, value) {
+  if (query.get(name) !== value) throw new Refusal(501, `The stand-in needs ${name}=${value}`);
+}
+
+function numberedPage(rows, query) {
+  const size = pageSize(query);
+  const page = Number(query.get('page') ?? 1);
+  if (page < 1) throw new Refusal(422, 'page must be at least 1');
+  const count = rows.length;
+  return {
+    pagination: {
+      count,
+      is_count_exact: true,
+      page,
+      pages: Math.ceil(count / size),
+      per_page: size,
+    },
+    results: rows.slice((page - 1) * size, page * size),
+  };
 }
 
 /** A test of one value against a repeated parameter, where a leading "-" excludes. */
@@ -38,15 +60,26 @@ const words = (text) => text.toUpperCase().match(/[A-Z0-9]+/g) ?? [];
 function fullText(values) {
   if (!values.length) return () => true;
   if (values.some((value) => value.length < 3)) throw new Refusal(422, 'Keyword is too short');
+  const askedBy = memoize((value) => words(value.normalize('NFKD').replace(/[^ -~]/g, '')));
   const test = anyOf(values, (value, indexed) => {
-    const asked = words(value.normalize('NFKD').replace(/[^ -~]/g, ''));
+    const asked = askedBy(value);
     return (
       asked.length > 0 && asked.every((start) => indexed.some((word) => word.startsWith(start)))
     );
   });
-  return (text) => test(words((text ?? '').normalize('NFKD').replace(/\p{M}/gu, '')));
+  return memoize((text) => test(words(deburr((text ?? '').normalize('NFKD')))));
 }
 
 const compare = (a, b) => Number(a > b) - Number(a < b);
 
-module.exports = { Refusal, allowOnly, anyOf, compare, fullText, pageSize, upperCased };
+module.exports = {
+  Refusal,
+  allowOnly,
+  anyOf,
+  compare,
+  fullText,
+  numberedPage,
+  pageSize,
+  requireValue,
+  upperCased,
+};

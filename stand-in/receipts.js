@@ -20,6 +20,8 @@ const FILTERS = [
   'two_year_transaction_period',
   'contributor_type',
   'contributor_state',
+  'contributor_city',
+  'min_load_date',
   'line_number',
   'min_amount',
   'max_amount',
@@ -29,30 +31,51 @@ const FILTERS = [
 ];
 const CURSOR = ['last_index', `last_${DATE}`, `last_${AMOUNT}`];
 
+const LIMITED = [...TEXT_FILTERS, 'committee_id', 'contributor_city'];
+const DOMESTIC = `AL AK AZ AR CA CO CT DE FL GA HI ID IL IN IA KS KY LA ME MD MA MI MN MS MO MT NE NV NH
+  NJ NM NY NC ND OH OK OR PA RI SC SD TN TX UT VT VA WA WV WI WY DC PR VI GU AS MP AA AE AP US`;
+const isDomestic = (state) => new RegExp(`\\b${state}\\b`).test(DOMESTIC);
+
 function checkScope(data, query) {
   const committees = query.getAll('committee_id');
   const periods = query.getAll('two_year_transaction_period').map(Number);
-  if (!committees.length || periods.length !== 1) {
-    throw new Refusal(501, 'The stand-in needs committees and one period');
+  if (!committees.length || !periods.length) {
+    throw new Refusal(501, 'The stand-in needs committees and a period');
   }
-  if (committees.length > 10) throw new Refusal(422, 'At most 10 values for committee_id');
+  const tooMany = LIMITED.find((name) => query.getAll(name).length > 10);
+  if (tooMany) throw new Refusal(422, `At most 10 values for ${tooMany}`);
   if (committees.some((id) => !/^C\d{8}$/.test(id))) throw new Refusal(422, 'Bad committee_id');
-  if (periods[0] % 2) throw new Refusal(422, 'The period must be an even year');
-  if (periods[0] < 1976 || periods[0] > data.about.current_cycle) {
+  if (periods.some((period) => period % 2)) throw new Refusal(422, 'A period must be an even year');
+  if (periods.some((period) => period < 1976 || period > data.about.current_cycle)) {
     throw new Refusal(404, 'two_year_transaction_period not found.');
   }
   return (row) =>
-    row.two_year_transaction_period === periods[0] && committees.includes(row.committee_id);
+    periods.includes(row.two_year_transaction_period) && committees.includes(row.committee_id);
 }
 
-function rangeTest(query, name, field, format, parse) {
-  const [low, high] = ['min', 'max'].map((end) => {
-    const text = query.get(`${end}_${name}`);
-    if (text !== null && !format.test(text)) throw new Refusal(501, `Unknown form of ${name}`);
-    return text === null ? undefined : parse(text);
-  });
+function readAmount(text) {
+  if (!/^-?\d+(\.\d+)?$/.test(text)) throw new Refusal(501, 'Unknown form of amount');
+  return Number(text);
+}
+
+function readDay(text) {
+  if (!/^\d{4}-\d\d-\d\d$/.test(text)) throw new Refusal(501, 'Unknown form of date');
+  if (new Date(text).toJSON()?.slice(0, 10) !== text) throw new Refusal(422, 'No such day');
+  return text;
+}
+
+function rangeTest(query, name, field, read) {
+  const [low, high] = [`min_${name}`, `max_${name}`].map((end) =>
+    query.has(end) ? read(query.get(end)) : undefined,
+  );
   if (low === undefined && high === undefined) return () => true;
-  return ({ [field]: value }) => value !== null && !(value < low) && !(value > high);
+  return ({ [field]: value = null }) => value !== null && !(value < low) && !(value > high);
+}
+
+function stateTest(query) {
+  const states = upperCased(query, 'contributor_state');
+  if (!states.includes('OTHER')) return anyOf(states);
+  return (state) => states.includes(state) || !isDomestic(state);
 }
 
 function typeTest(query) {
@@ -71,19 +94,23 @@ function lineTest(query) {
 }
 
 function rowTests(data, query) {
-  const states = upperCased(query, 'contributor_state');
-  if (states.includes('OTHER')) throw new Refusal(501, 'The stand-in has no "other" state');
-  const inState = anyOf(states);
+  const inState = stateTest(query);
+  const inCity = anyOf(upperCased(query, 'contributor_city'));
   return [
     checkScope(data, query),
     typeTest(query),
     lineTest(query),
-    rangeTest(query, 'amount', AMOUNT, /^-?\d+(\.\d+)?$/, Number),
-    rangeTest(query, 'date', DATE, /^\d{4}-\d\d-\d\d$/, String),
-    (row) => inState(row.contributor_state),
-    ...TEXT_FILTERS.map((field) => {
+    rangeTest(query, 'amount', AMOUNT, readAmount),
+    rangeTest(query, 'date', DATE, readDay),
+    rangeTest(query, 'load_date', 'load_date', readDay),
+    (row) => inState(row.contributor_state) && inCity(row.contributor_city),
+    ...TEXT_FILTERS.filter((field) => query.has(field)).map((field) => {
       const test = fullText(query.getAll(field));
-      return (row) => test(row[field]);
+      // The index of names also holds the contributor's committee id.
+      return field === 'contributor_name'
+        ? (row) =>
+            test(row.contributor_id ? `${row[field] ?? ''} ${row.contributor_id}` : row[field])
+        : (row) => test(row[field]);
     }),
   ];
 }
@@ -122,7 +149,7 @@ const matchesByTable = new WeakMap();
 
 function sortedMatches(data, query, order) {
   const table = data.schedule_a;
-  if (!matchesByTable.has(table)) matchesByTable.set(table, new LRUCache({ max: 50 }));
+  if (!matchesByTable.has(table)) matchesByTable.set(table, new LRUCache({ max: 300 }));
   const known = matchesByTable.get(table);
   const tests = rowTests(data, query);
   const key = JSON.stringify(FILTERS.map((name) => query.getAll(name)));
@@ -157,4 +184,4 @@ function receipts(data, query) {
   };
 }
 
-module.exports = { receipts };
+module.exports = { isDomestic, receipts };

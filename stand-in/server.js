@@ -1,18 +1,26 @@
 const { once } = require('node:events');
 const { createServer } = require('node:http');
 const { setTimeout: sleep } = require('node:timers/promises');
+const { cachingHeaders, withGateway } = require('./caching');
+const campaigns = require('./campaigns');
 const candidates = require('./candidates');
 const { FAULTS, json } = require('./faults');
 const { Refusal } = require('./parameters');
 const { receipts } = require('./receipts');
+const tallies = require('./tallies');
+const { seatsOfZip } = require('./zipCodes');
 
 const ROUTES = [
   [/^\/v1\/candidates\/search\/$/, candidates.search],
   [/^\/v1\/candidates\/totals\/$/, candidates.races],
-  [/^\/v1\/candidate\/([HSP]\w{8})\/history\/$/, candidates.history],
-  [/^\/v1\/candidate\/([HSP]\w{8})\/totals\/$/, candidates.totals],
-  [/^\/v1\/candidate\/([HSP]\w{8})\/committees\/history\/(?:(\d{4})\/)?$/, candidates.committees],
+  [/^\/v1\/candidate\/([HSP]\w{8})\/history\/$/, campaigns.history],
+  [/^\/v1\/candidate\/([HSP]\w{8})\/totals\/$/, campaigns.totals],
+  [/^\/v1\/candidate\/([HSP]\w{8})\/committees\/history\/(?:(\d{4})\/)?$/, campaigns.committees],
+  [/^\/v1\/committee\/(C\d{8})\/totals\/$/, campaigns.committeeTotals],
+  [/^\/v1\/elections\/search\/$/, seatsOfZip],
   [/^\/v1\/schedules\/schedule_a\/$/, receipts],
+  [/^\/v1\/schedules\/schedule_a\/by_(employer|occupation|state)\/$/, tallies.byCommittee],
+  [/^\/v1\/schedules\/schedule_a\/by_state\/by_candidate\/$/, tallies.statesByCandidate],
 ];
 
 function answer(data, { pathname, searchParams }) {
@@ -28,14 +36,16 @@ function answer(data, { pathname, searchParams }) {
 }
 
 /**
- * Starts a local OpenFEC on loopback. `site` serves whatever is not under /v1. The result's `data`
- * and `delayMs` may be replaced while it runs, and `requests` logs what it was asked.
+ * Starts a local OpenFEC on loopback. `site` serves whatever is not under /v1. The result's `data`,
+ * `delayMs` and `gateway` (a cache in front, like the real one) may be replaced while it runs, and
+ * `requests` logs what it was asked.
  */
 async function startStandIn({ data, port = 0, delayMs = 0, site }) {
   let faults = [];
   const standIn = {
     data,
     delayMs,
+    gateway: false,
     requests: [],
     /** Spoils the next `times` replies whose address matches `match`. */
     fail({ match = '', times = Infinity, ...fault }) {
@@ -54,15 +64,21 @@ async function startStandIn({ data, port = 0, delayMs = 0, site }) {
     return json(200, { faults: faults.length });
   }
 
-  async function provide(url, headers) {
-    const entry = { url, headers, startedAt: performance.now() };
-    standIn.requests.push(entry);
+  async function fromOrigin(url) {
     const fault = faults.find(({ match, times }) => times > 0 && match.test(url.href));
     if (fault) fault.times -= 1;
     const wait = sleep(Number(fault?.delayMs ?? standIn.delayMs), undefined, { ref: false });
     const truth = answer(standIn.data, url);
     const reply = fault ? FAULTS[fault.kind](truth, fault) : truth;
     await wait;
+    return reply;
+  }
+  const throughGateway = withGateway(fromOrigin);
+
+  async function provide(url, headers) {
+    const entry = { url, headers, startedAt: performance.now() };
+    standIn.requests.push(entry);
+    const reply = await (standIn.gateway ? throughGateway : fromOrigin)(url);
     Object.assign(entry, { endedAt: performance.now(), bytes: Buffer.byteLength(reply.body) });
     return reply;
   }
@@ -77,7 +93,7 @@ async function startStandIn({ data, port = 0, delayMs = 0, site }) {
     response.writeHead(status, {
       'Content-Type': 'application/json',
       'Access-Control-Allow-Origin': '*',
-      'Cache-Control': 'no-store',
+      ...cachingHeaders(url),
       ...headers,
     });
     return response.end(body);

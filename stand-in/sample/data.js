@@ -1,6 +1,6 @@
 const { faker } = require('@faker-js/faker/locale/en');
-const { BLANK_COMMITTEE } = require('../blanks');
-const { donorPools, inventReceipt, kindsFor, reportedTotals } = require('./receipts');
+const { sumBy } = require('es-toolkit');
+const { addCycle } = require('./cycle');
 const { ROSTER } = require('./roster');
 
 const PARTIES = {
@@ -12,6 +12,8 @@ const PARTIES = {
   IND: 'INDEPENDENT',
   NPA: 'NO PARTY AFFILIATION',
 };
+
+const TERM_YEARS = { H: 2, P: 4, S: 6 };
 
 const even = (year) => year + (year % 2);
 
@@ -36,63 +38,44 @@ function candidateRow(
   };
 }
 
-function addCycle(data, person, cycle, firstCommittee) {
-  const committees = Array.from({ length: person.committees ?? 1 }, (_, at) => ({
-    ...BLANK_COMMITTEE,
-    committee_id: `C${String(firstCommittee + at).padStart(8, '0')}`,
-    name: `${at ? `LOCAL ${at} ` : ''}FRIENDS OF ${person.name.split(',')[0]}`,
-    committee_type: person.id[0],
-    designation: at ? 'A' : 'P',
-    cycle,
-  }));
-  for (const committee of committees) {
-    data.committee_history.push(committee);
-    data.nested_committees.push(committee);
-    const { committee_id } = committee;
-    data.candidate_committee_links.push({ candidate_id: person.id, committee_id, cycle });
-  }
-
-  const through = `${cycle}-11-30`;
-  const size = person.rows[cycle];
-  const mix = { pools: donorPools(faker, size), kinds: kindsFor(size) };
-  const rows = Array.from({ length: size }, (_, at) => {
-    const committee = faker.helpers.arrayElement(committees);
-    return inventReceipt(faker, mix, {
-      committee,
-      cycle,
-      through,
-      serial: data.schedule_a.length + at,
-    });
-  });
-  data.schedule_a = data.schedule_a.concat(rows);
-  const totals = reportedTotals(rows, person.id[0] === 'P');
-  const coverage = { cycle, election_full: false, coverage_end_date: `${through}T00:00:00` };
-  data.candidate_totals.push({ candidate_id: person.id, ...coverage, ...totals });
-  return totals.contributions;
-}
-
 function addCandidate(data, person, place) {
   const funded = Object.keys(person.rows).map(Number);
   const elections = person.years.map(even);
   const cycles = [...new Set([...funded, ...elections])].sort();
-  const raised = new Map(
-    funded.map((cycle) => [cycle, addCycle(data, person, cycle, (place + 1) * 100)]),
-  );
+  const totals = funded.map((cycle) => addCycle(faker, data, person, cycle, (place + 1) * 100));
+  const reported = totals.filter(Boolean);
   data.candidates.push(candidateRow(person, cycles, cycles.at(-1)));
   data.candidate_search.push({
     id: person.id,
-    receipts: [...raised.values()].reduce((a, b) => a + b, 0),
+    receipts: sumBy(reported, ({ receipts }) => receipts),
   });
   for (const cycle of cycles) {
     const row = { ...candidateRow(person, cycles, cycle), two_year_period: cycle };
     data.candidate_history.push(row);
+    const term = reported.filter(
+      (entry) => entry.cycle <= cycle && entry.cycle > cycle - TERM_YEARS[person.id[0]],
+    );
     data.candidates_totals.push({
       ...row,
       is_election: elections.includes(cycle),
       election_year: cycle,
-      receipts: raised.get(cycle) ?? 0,
+      receipts: sumBy(term, ({ receipts }) => receipts),
+      coverage_start_date: term[0]?.coverage_start_date.slice(0, 10) ?? null,
+      coverage_end_date: term.at(-1)?.coverage_end_date.slice(0, 10) ?? null,
     });
   }
+}
+
+/** Registers another candidate's committees to this one too, as when a running mate takes over. */
+function shareCommittees(data, { id, sharesWith }) {
+  const theirs = (rows) =>
+    rows
+      .filter((row) => row.candidate_id === sharesWith)
+      .map((row) => ({ ...row, candidate_id: id }));
+  data.candidate_committee_links.push(...theirs(data.candidate_committee_links));
+  data.candidate_totals.push(...theirs(data.candidate_totals));
+  for (const { candidate_ids: ids } of data.committee_history)
+    if (ids.includes(sharesWith)) ids.push(id);
 }
 
 /** The stand-in's tables for a roster of invented candidates. The same seed gives the same data. */
@@ -106,11 +89,13 @@ function sampleData({ seed = 1, roster = ROSTER } = {}) {
     candidates_totals: [],
     candidate_totals: [],
     committee_history: [],
+    committee_totals: [],
     candidate_committee_links: [],
     nested_committees: [],
     schedule_a: [],
   };
   roster.forEach((person, place) => addCandidate(data, person, place));
+  for (const person of roster.filter(({ sharesWith }) => sharesWith)) shareCommittees(data, person);
   return data;
 }
 

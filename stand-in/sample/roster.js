@@ -1,4 +1,8 @@
-/** The invented candidates of the demo. `rows` is the number of receipts in each cycle. */
+/**
+ * The invented candidates of the demo. `rows` is the number of receipts in each cycle. `shape` may
+ * be 'crowded', 'twoForms' or 'converted' (into a PAC), and `sharesWith` names a candidate whose
+ * committees are registered to this one too.
+ */
 const ROSTER = [
   {
     id: 'S8OH00001',
@@ -56,6 +60,38 @@ const ROSTER = [
     rows: { 2024: 1500 },
   },
   { id: 'P40000014', name: 'YARDLEIGH, AMOS', party: 'REP', years: [2024], rows: { 2024: 1200 } },
+  {
+    id: 'P40000015',
+    name: 'ISLEWORTH, DARA',
+    party: 'DEM',
+    years: [2024],
+    rows: {},
+    sharesWith: 'P40000013',
+  },
+  {
+    id: 'P00000016',
+    name: 'QUILLFEATHER, BRAM',
+    party: 'REP',
+    years: [2020],
+    rows: { 2020: 300 },
+    shape: 'converted',
+  },
+  {
+    id: 'S4PA00017',
+    name: 'MERRIDEW, THEA',
+    party: 'DEM',
+    years: [2024],
+    rows: { 2024: 6000 },
+    shape: 'crowded',
+  },
+  {
+    id: 'H6OH03018',
+    name: 'VAN ORMSBY, JOSEPH',
+    party: 'REP',
+    years: [2026],
+    districts: ['03'],
+    rows: { 2026: 30 },
+  },
 ];
 
 module.exports = { ROSTER };
