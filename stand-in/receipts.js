@@ -1,6 +1,7 @@
 /** Schedule A, which is paged by cursor. */
+const { pick } = require('es-toolkit');
 const { LRUCache } = require('lru-cache');
-const { BLANK_RECEIPT } = require('./blanks');
+const { BLANK_COMMITTEE, BLANK_RECEIPT } = require('./blanks');
 const {
   Refusal,
   allowOnly,
@@ -165,8 +166,12 @@ function receipts(data, query) {
   const rows = sortedMatches(data, query, sort.order);
   const start = startOfPage(rows, query, sort);
   const page = rows.slice(start, start + size);
-  const nested = (id, cycle) =>
-    data.nested_committees.find((row) => row.committee_id === id && row.cycle === cycle) ?? null;
+  function nested(id, cycle) {
+    const committee = data.nested_committees.find(
+      (row) => row.committee_id === id && row.cycle === cycle,
+    );
+    return committee ? pick(committee, Object.keys(BLANK_COMMITTEE)) : null;
+  }
   return {
     pagination: {
       count: rows.length,
