@@ -8,7 +8,6 @@
     <style>
       html {
         color-scheme: light dark;
-        background: light-dark(#f9fafb, #0b0f19);
       }
       body {
         margin: 0;

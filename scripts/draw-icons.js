@@ -1,13 +1,14 @@
 /** Draws the app's icons and splash images: a dollar sign beside three ranked bars. */
 const { chromium } = require('@playwright/test');
+const { dark, light } = require('../lib/palettes.json');
 const { launchOptions } = require('./browser');
 
 const IMAGES = {
-  'icon-light': { ground: '#0F6674', ink: '#FFFFFF', scale: 1 },
-  'icon-dark': { ground: '#0B0F19', ink: '#5CC8D4', scale: 1 },
-  'icon-foreground': { ink: '#FFFFFF', scale: 0.66 },
-  'splash-light': { ink: '#0F6674', scale: 1.1 },
-  'splash-dark': { ink: '#5CC8D4', scale: 1.1 },
+  'icon-light': { ground: light.accent, ink: light.onAccent, scale: 1 },
+  'icon-dark': { ground: dark.page, ink: dark.accent, scale: 1 },
+  'icon-foreground': { ink: light.onAccent, scale: 0.66 },
+  'splash-light': { ink: light.accent, scale: 1.1 },
+  'splash-dark': { ink: dark.accent, scale: 1.1 },
 };
 
 const drawing = ({ ground = 'none', ink, scale }) => `
