@@ -1,4 +1,5 @@
 const { readSettings } = require('./config/settings');
+const { dark, light } = require('./lib/palettes.json');
 
 module.exports = () => {
   const { appId, ...extra } = readSettings(process.env);
@@ -22,7 +23,7 @@ module.exports = () => {
       adaptiveIcon: {
         foregroundImage: './assets/icon-foreground.png',
         monochromeImage: './assets/icon-foreground.png',
-        backgroundColor: '#0F6674',
+        backgroundColor: light.accent,
       },
       blockedPermissions: [
         'ACCESS_WIFI_STATE',
@@ -43,11 +44,15 @@ module.exports = () => {
         {
           image: './assets/splash-light.png',
           imageWidth: 160,
-          backgroundColor: '#F9FAFB',
-          dark: { image: './assets/splash-dark.png', backgroundColor: '#0B0F19' },
+          backgroundColor: light.page,
+          dark: { image: './assets/splash-dark.png', backgroundColor: dark.page },
         },
       ],
+      // Built with Xcode 27, an app without the scene life cycle stops at launch on iOS 27.
+      ['expo-build-properties', { ios: { enableSceneSupport: true } }],
       './config/withLargerStorage',
+      './config/withoutDataTransfer',
+      './config/withoutHttpCache',
     ],
     extra,
   };

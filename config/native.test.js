@@ -8,7 +8,7 @@ const project = mkdtempSync(path.join(tmpdir(), 'prebuild-'));
 const read = (file) => readFileSync(path.join(project, file), 'utf8');
 
 beforeAll(() => {
-  for (const name of ['app.config.js', 'package.json', 'assets', 'config']) {
+  for (const name of ['app.config.js', 'package.json', 'assets', 'config', 'lib/palettes.json']) {
     cpSync(name, path.join(project, name), { recursive: true });
   }
   symlinkSync(path.resolve('node_modules'), path.join(project, 'node_modules'), 'junction');
@@ -52,4 +52,39 @@ test('iOS asks for no permission, tracks nothing and checks for no update', () =
   expect(read('ios/CampaignFinanceTracker/Supporting/Expo.plist')).toMatch(
     /EXUpdatesEnabled<\/key>\s*<false/,
   );
+});
+
+test('iOS has the scene life cycle, without which it stops at launch on iOS 27', () => {
+  expect(read('ios/CampaignFinanceTracker/Info.plist')).toMatch(
+    /UIApplicationSceneManifest[^]*UISceneDelegateClassName/,
+  );
+});
+
+test("Android's phone-to-phone transfer takes none of the app's data", () => {
+  expect(read('android/app/src/main/AndroidManifest.xml')).toContain(
+    'android:dataExtractionRules="@xml/data_extraction_rules"',
+  );
+  const rules = read('android/app/src/main/res/xml/data_extraction_rules.xml');
+  for (const domain of ['root', 'file', 'database', 'sharedpref'])
+    expect(/<device-transfer>[^]*<\/device-transfer>/.exec(rules)[0]).toContain(
+      `<exclude domain="${domain}"`,
+    );
+});
+
+test("the HTTP caches that React Native uses are emptied at launch, and iOS's is turned off", () => {
+  const library = (file) => readFileSync(path.join('node_modules/react-native', file), 'utf8');
+  expect(library('Libraries/Network/RCTHTTPRequestHandler.mm')).toContain(
+    'defaultSessionConfiguration',
+  );
+  expect(read('ios/CampaignFinanceTracker/AppDelegate.swift')).toMatch(
+    /didFinishLaunchingWithOptions[^}]*removeAllCachedResponses[^}]*URLCache\(memoryCapacity: 0, diskCapacity: 0\)/,
+  );
+  const [, folder] = /File\(context.cacheDir, ("[\w-]+")\)/.exec(
+    library(
+      'ReactAndroid/src/main/java/com/facebook/react/modules/network/OkHttpClientProvider.kt',
+    ),
+  );
+  expect(
+    read('android/app/src/main/java/org/campaignfinancetracker/app/MainApplication.kt'),
+  ).toMatch(new RegExp(`super.onCreate\\(\\)[^}]*File\\(cacheDir, ${folder}\\).deleteRecursively`));
 });
