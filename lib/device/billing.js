@@ -1,5 +1,5 @@
 /** Tips through the stores' own billing. Nothing here contacts any other service. */
-import { attemptAsync } from 'es-toolkit';
+import { attemptAsync, withTimeout } from 'es-toolkit';
 import {
   ErrorCode,
   fetchProducts,
@@ -12,6 +12,9 @@ import {
   requestPurchase,
 } from 'expo-iap';
 import { Platform } from 'react-native';
+import { createStore } from 'zustand/vanilla';
+
+const STORE_TIMEOUT_MS = 15_000;
 
 const OUTCOMES = {
   [ErrorCode.UserCancelled]: 'cancelled',
@@ -19,45 +22,62 @@ const OUTCOMES = {
   [ErrorCode.Pending]: 'pending',
 };
 
-/** `products` maps each level to its product id. `onTip` is called whenever a tip is paid. */
+/**
+ * `products` maps each level to its product id. `onTip` is called whenever a tip is paid. `latest`
+ * holds the last tip's `outcome`, which can still change after `buy` has given 'pending'.
+ */
 export function createBilling({ products, onTip }) {
   const skus = Object.values(products);
+  const latest = createStore(() => ({ outcome: undefined }));
+  const isPending = () => latest.getState().outcome === 'pending';
   const paid = new Set();
   let listening = false;
-  let buying;
+  let attempt;
+  let waiting;
+
+  function report(outcome) {
+    latest.setState({ outcome });
+    waiting?.settle(outcome);
+  }
 
   async function receive(purchase) {
     const { id, productId, purchaseState } = purchase;
     if (!skus.includes(productId)) return;
-    const isPaid = purchaseState === 'purchased';
-    if (isPaid) {
-      // Consuming a tip lets it be bought again. If that fails, the store offers it again later.
-      await attemptAsync(() => finishTransaction({ purchase, isConsumable: true }));
-      if (paid.has(id)) return;
-      paid.add(id);
-      onTip();
+    const isAwaited = waiting?.sku === productId;
+    if (purchaseState !== 'purchased') {
+      if (isAwaited) report('pending');
+      return;
     }
-    if (buying?.sku === productId) buying.settle(isPaid ? 'paid' : 'pending');
+    const isReplay = paid.has(id);
+    paid.add(id);
+    // Consuming a tip lets it be bought again. If that fails, the store offers it again later.
+    await attemptAsync(() => finishTransaction({ purchase, isConsumable: true }));
+    if (!isReplay) onTip();
+    if (isAwaited) report(waiting?.earlier.has(id) ? 'replayed' : 'paid');
+    else if (!isReplay && !waiting && isPending()) report('paid');
   }
 
-  const fail = ({ code }) => buying?.settle(OUTCOMES[code] ?? 'refused');
+  const fail = ({ code }) => (waiting || isPending()) && report(OUTCOMES[code] ?? 'refused');
 
   /** Connects, and finishes tips that were approved or interrupted while the app was closed. */
   async function resume() {
     if (!listening) {
-      purchaseUpdatedListener(receive);
+      // iOS answers a purchase with any unfinished one, which the library would drop as a duplicate.
+      purchaseUpdatedListener(receive, { dedupeTransactionIOS: false });
       purchaseErrorListener(fail);
       listening = true;
     }
     if (!(await initConnection())) throw new Error('No store');
-    const listUnfinished =
-      Platform.OS === 'ios' ? getPendingTransactionsIOS : getAvailablePurchases;
-    const [, unfinished] = await attemptAsync(() => listUnfinished());
+    const isIos = Platform.OS === 'ios';
+    const [, unfinished] = await attemptAsync(() =>
+      isIos ? getPendingTransactionsIOS() : getAvailablePurchases(),
+    );
     await Promise.all((unfinished ?? []).map(receive));
+    // Google Play tells of a pending payment that failed only by no longer listing it.
+    if (!isIos && isPending() && unfinished?.length === 0) report('refused');
   }
 
-  /** The levels on sale, as `{ level, price }`. Rejects where there is no store. */
-  async function loadTips() {
+  async function askForPrices() {
     await resume();
     const onSale = await fetchProducts({ skus, type: 'in-app' });
     return Object.entries(products).flatMap(([level, sku]) =>
@@ -67,18 +87,27 @@ export function createBilling({ products, onTip }) {
     );
   }
 
-  /** Resolves to 'paid', 'pending', 'cancelled' or 'refused'. */
-  async function buy(level) {
-    const sku = products[level];
-    await attemptAsync(resume);
-    const outcome = await new Promise((settle) => {
-      buying = { sku, settle };
+  async function purchase(sku) {
+    latest.setState({ outcome: undefined });
+    await attemptAsync(() => withTimeout(resume, STORE_TIMEOUT_MS));
+    return new Promise((settle) => {
+      waiting = { sku, settle, earlier: new Set(paid) };
       const request = { apple: { sku }, google: { skus: [sku] } };
       requestPurchase({ request, type: 'in-app' }).catch(fail);
     });
-    buying = undefined;
-    return outcome;
   }
 
-  return { resume, loadTips, buy };
+  return {
+    latest,
+    resume,
+
+    /** The levels on sale, as `{ level, price }`. Rejects where no store answers. */
+    loadTips: () => withTimeout(askForPrices, STORE_TIMEOUT_MS),
+
+    /** Resolves to 'paid', 'pending', 'cancelled', 'refused' or 'replayed'. A second tap joins the first. */
+    buy: (level) =>
+      (attempt ??= purchase(products[level]).finally(() => {
+        attempt = waiting = undefined;
+      })),
+  };
 }

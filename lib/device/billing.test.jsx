@@ -1,3 +1,5 @@
+import { readFileSync } from 'node:fs';
+import { TimeoutError } from 'es-toolkit';
 import * as store from 'expo-iap';
 import { Platform } from 'react-native';
 import { createBilling } from './billing';
@@ -89,4 +91,58 @@ test('an interrupted tip is finished later, and thanked once', async () => {
   await billing.resume();
   await billing.resume();
   expect([store.finishTransaction.mock.calls.length, onTip.mock.calls.length]).toEqual([2, 1]);
+});
+
+describe('a pending tip', () => {
+  const outcome = () => billing.latest.getState().outcome;
+  beforeEach(async () => {
+    store.requestPurchase.mockImplementation(async () => announce(purchase('pending')));
+    await billing.buy('small');
+  });
+
+  test('that is then paid says so', async () => {
+    await announce(purchase('purchased'));
+    expect(outcome()).toBe('paid');
+  });
+
+  test('that then fails says so', () => {
+    store.purchaseErrorListener.mock.lastCall[0]({ code: ErrorCode.PurchaseError });
+    expect(outcome()).toBe('refused');
+  });
+
+  test('that Google Play stops listing has failed; the App Store never lists one', async () => {
+    listUnfinished.mockResolvedValue([purchase('pending')]);
+    await billing.resume();
+    expect(outcome()).toBe('pending');
+    listUnfinished.mockResolvedValue([]);
+    await billing.resume();
+    expect(outcome()).toBe(Platform.OS === 'ios' ? 'pending' : 'refused');
+  });
+});
+
+test('two taps at once make one purchase', async () => {
+  store.requestPurchase.mockImplementation(async () => announce(purchase('purchased')));
+  expect(await Promise.all([billing.buy('small'), billing.buy('large')])).toEqual(['paid', 'paid']);
+  expect(store.requestPurchase).toHaveBeenCalledTimes(1);
+});
+
+test('a purchase that the store answers with an unfinished one ends, and is not a second tip', async () => {
+  listUnfinished.mockResolvedValue([purchase('purchased')]);
+  store.requestPurchase.mockImplementation(async () => announce(purchase('purchased')));
+  expect(await billing.buy('small')).toBe('replayed');
+  expect(onTip).toHaveBeenCalledTimes(1);
+  // Without this option the library would not pass the replay on.
+  expect(store.purchaseUpdatedListener.mock.lastCall[1]).toEqual({ dedupeTransactionIOS: false });
+  expect(readFileSync('node_modules/expo-iap/src/index.ts', 'utf8')).toContain(
+    'options?.dedupeTransactionIOS === false',
+  );
+});
+
+test('a store that never answers is given up on', async () => {
+  jest.useFakeTimers();
+  store.initConnection.mockReturnValue(new Promise(() => {}));
+  const asking = billing.loadTips().catch((error) => error);
+  await jest.advanceTimersByTimeAsync(15_000);
+  jest.useRealTimers();
+  expect(await asking).toBeInstanceOf(TimeoutError);
 });
