@@ -3,7 +3,15 @@ export function memoryStorage(entries = {}) {
   const items = new Map();
   const sizeOf = (key) =>
     items.has(key) ? Buffer.byteLength(key) + Buffer.byteLength(items.get(key)) : 0;
-  const storage = { items, bytes: 0, mostBytes: 0, writes: 0, reads: [], refuses: () => false };
+  const storage = {
+    items,
+    bytes: 0,
+    mostBytes: 0,
+    writes: 0,
+    reads: [],
+    refuses: () => false,
+    refusal: 'database or disk is full',
+  };
 
   function put(key, text) {
     storage.bytes -= sizeOf(key);
@@ -14,7 +22,7 @@ export function memoryStorage(entries = {}) {
   }
   function write(key, text) {
     storage.writes += 1;
-    if (storage.refuses(storage.writes, key, text)) throw new Error('database or disk is full');
+    if (storage.refuses(storage.writes, key, text)) throw new Error(storage.refusal);
     put(key, text);
   }
   function read(key) {
@@ -28,6 +36,7 @@ export function memoryStorage(entries = {}) {
     multiGet: async (keys) => keys.map((key) => [key, read(key)]),
     getAllKeys: async () => [...items.keys()],
     setItem: async (key, text) => write(key, text),
+    multiSet: async (pairs) => pairs.forEach(([key, text]) => write(key, text)),
     multiRemove: async (keys) => keys.forEach((key) => write(key)),
   });
 }

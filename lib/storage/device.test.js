@@ -1,16 +1,17 @@
 /** History, Settings and the cache together, on one device. */
 import { randomUUID } from 'node:crypto';
 import { range } from 'es-toolkit';
+import { readDataFile } from '../../stand-in/dataFile';
 import { memoryStorage } from '../../testing/memoryStorage';
 import FORMAT_1 from './format1.json';
-import { createHistory } from './history';
+import { createSearchHistory } from './searchHistory';
 import { createResponseCache } from './responseCache';
 import { createSettings } from './settings';
 
 async function launch(storage) {
   const cache = createResponseCache(storage, 1e6);
   const device = { storage, makeRoom: () => cache.release(1000) };
-  const history = createHistory({ ...device, newId: randomUUID });
+  const history = createSearchHistory({ ...device, newId: randomUUID });
   const settings = createSettings(device);
   await Promise.all([history.load(), settings.load()]);
   const texts = () => history.store.getState().value.map(({ text }) => text);
@@ -41,7 +42,7 @@ async function writesInOneUse() {
 test('failing each write in turn costs at most one cached page', async () => {
   for (const failing of await writesInOneUse()) {
     const storage = memoryStorage();
-    storage.refuses = (write) => write === failing;
+    Object.assign(storage, { refusal: 'busy', refuses: (write) => write === failing });
     await runTheApp(await launch(storage));
     const app = await launch(storage);
     expect([app.texts(), app.theme()]).toEqual([['second', 'first'], 'dark']);
@@ -52,7 +53,7 @@ test('failing each write in turn costs at most one cached page', async () => {
 test('a kill at each write in turn keeps what was stored before, and an honest size', async () => {
   for (const killedAt of await writesInOneUse()) {
     const storage = memoryStorage(FORMAT_1);
-    storage.refuses = (write) => write >= killedAt;
+    Object.assign(storage, { refusal: 'killed', refuses: (write) => write >= killedAt });
     await runTheApp(await launch(storage));
     storage.refuses = () => false;
     const app = await launch(storage);
@@ -117,4 +118,39 @@ test('what format 1 stored opens whole', async () => {
     lastTipAt: '2027-01-05T10:00:00.000Z',
   });
   expect((await cache.get('an old page')).payload.rows).toEqual([{ id: '4001', cents: 25_000 }]);
+});
+
+test('the History and Settings of a real format 1 device open whole', async () => {
+  const { texts, theme } = await launch(
+    memoryStorage(readDataFile('testing/format1.json.gz').storage),
+  );
+  expect([texts(), theme()]).toEqual([['June Aldermoor', ''], 'dark']);
+});
+
+test.each([
+  ['of a later version', '{"version":2,"value":[]}', []],
+  ['that is damaged', '{"version":1,"val', []],
+  [
+    'with an entry that this release cannot read',
+    FORMAT_1.history.replace('"office":"H"', '"office":"G"'),
+    ['Wu'],
+  ],
+  [
+    'with a field that this release does not know',
+    FORMAT_1.history.replace('"text":"Wu"', '"text":"Wu","pinned":true'),
+    ['Wu', ''],
+  ],
+])('a value %s is never overwritten, and new changes are still kept', async (_, text, readable) => {
+  const storage = memoryStorage({ history: text, settings: text });
+  const { history, settings } = await launch(storage);
+  await Promise.all([history.add({ text: 'new' }), settings.change({ theme: 'dark' })]);
+  const app = await launch(storage);
+  expect([app.texts(), app.theme()]).toEqual([['new', ...readable], 'dark']);
+  expect([storage.items.get('history'), storage.items.get('settings')]).toEqual([text, text]);
+});
+
+test('spellings of one name are one search', async () => {
+  const { history, texts } = await launch(memoryStorage());
+  for (const text of ["O'Brien", 'Raúl', 'o’brien', 'Raul']) await history.add({ text });
+  expect(texts()).toEqual(['Raul', 'o’brien']);
 });

@@ -1,123 +1,127 @@
 import fnv1a from '@sindresorhus/fnv1a';
-import { attemptAsync } from 'es-toolkit';
-import { LRUCache } from 'lru-cache';
+import { attemptAsync, compact } from 'es-toolkit';
 import pLimit from 'p-limit';
 import { z } from 'zod';
+import { openLedger, RESPONSE } from './cacheLedger';
 import { parseStored } from './parseStored';
 
-// Each response is one storage key, beside a tiny usage note that holds its size and last use.
-// Reading needs only the response; the notes are loaded in the background, to evict by.
-const RESPONSE = 'cache/response/';
-const USAGE = 'cache/usage/';
-const VERSION = 1;
-const BOOKKEEPING_BYTES = 100;
+/** Raise this when saved rows gain a field. Older entries still open, marked as outdated. */
+const VERSION = 2;
+const BOOKKEEPING_BYTES = 160;
+const LARGEST_GROUP_SHARE = 0.8;
+const OUT_OF_ROOM = /quota|full|space/i;
 
 const entrySchema = z.object({
-  version: z.literal(VERSION),
+  version: z.int().max(VERSION),
   key: z.string(),
   fetchedAt: z.iso.datetime(),
-  payload: z.looseObject({ rows: z.array(z.looseObject({})) }),
+  payload: z.looseObject({ rows: z.custom(Array.isArray) }),
 });
-const usageSchema = z.object({ sizeBytes: z.int().positive(), lastUse: z.int() });
 
 // Short keys matter on iOS, which rewrites its list of all keys at every write.
 const slotOf = (key) => fnv1a(key, { size: 64 }).toString(36);
 
-export function createResponseCache(storage, capacityBytes) {
+function readEntry(text) {
+  const entry = text && parseStored(entrySchema, text);
+  if (!entry) return undefined;
+  const { key, payload, version, fetchedAt } = entry;
+  return { key, payload, fetchedAt: Date.parse(fetchedAt), outdated: version < VERSION };
+}
+
+/**
+ * Entries of `{ payload, fetchedAt }`, one to a storage key. Reading needs only the entry; the
+ * ledger loads in the background. `groupOfOldKey` places the entries that format 1 wrote.
+ */
+export function createResponseCache(storage, capacityBytes, groupOfOldKey = () => undefined) {
   const inTurn = pLimit(1);
   const unwritten = new Map();
-  const condemned = new Set();
-  let sizes;
-  let lastUse = 0;
+  let ledger;
 
-  async function loadUsage() {
-    const keys = await storage.getAllKeys();
-    const slotsUnder = (prefix) =>
-      keys.filter((key) => key.startsWith(prefix)).map((key) => key.slice(prefix.length));
-    const responses = new Set(slotsUnder(RESPONSE));
-    const noted = slotsUnder(USAGE);
-    const texts = new Map(await storage.multiGet(noted.map((slot) => USAGE + slot)));
-    const notes = noted
-      .map((slot) => ({ slot, ...parseStored(usageSchema, texts.get(USAGE + slot)) }))
-      .filter(({ slot, sizeBytes }) => sizeBytes && responses.has(slot))
-      .sort((a, b) => a.lastUse - b.lastUse);
-
-    const loaded = new LRUCache({
-      maxSize: capacityBytes,
-      sizeCalculation: (sizeBytes) => sizeBytes,
-      dispose: (_, slot) => condemned.add(slot),
-    });
-    for (const { slot, sizeBytes } of notes) loaded.set(slot, sizeBytes);
-    // An interrupted write leaves half of a pair behind.
-    for (const slot of [...responses, ...noted]) if (!loaded.has(slot)) condemned.add(slot);
-    lastUse = notes.at(-1)?.lastUse ?? 0;
-    return loaded;
-  }
-
-  const withUsage = (work) =>
+  const withLedger = (work) =>
     inTurn(async () => {
-      sizes ??= await loadUsage();
+      ledger ??= await openLedger(storage, (text) => groupOfOldKey(readEntry(text)?.key ?? ''));
       return work();
     });
 
-  async function removeCondemned() {
-    if (!condemned.size) return;
-    await storage.multiRemove([...condemned].flatMap((slot) => [RESPONSE + slot, USAGE + slot]));
-    condemned.clear();
+  async function readSlots(slots) {
+    const keys = slots.map((slot) => RESPONSE + slot);
+    const [, pairs] = await attemptAsync(() => storage.multiGet(keys));
+    const texts = new Map(pairs);
+    const markUsed = () => {
+      const note = ledger.noteOf(slots[0]);
+      return note && ledger.use(note);
+    };
+    attemptAsync(() => withLedger(markUsed));
+    return keys.map((key) => readEntry(texts.get(key)));
   }
 
-  function noteUse(slot) {
-    const sizeBytes = sizes.get(slot);
-    lastUse += 1;
-    return sizeBytes && storage.setItem(USAGE + slot, JSON.stringify({ sizeBytes, lastUse }));
+  /** The entries of one group under these keys. A missing or unreadable one is undefined. */
+  async function getMany(keys) {
+    const waiting = keys.map((key) => unwritten.get(key));
+    const stored = await readSlots(keys.map(slotOf));
+    return keys.map((key, at) => waiting[at] ?? (stored[at]?.key === key ? stored[at] : undefined));
   }
 
-  async function store(slot, text) {
-    sizes.delete(slot);
-    sizes.set(slot, new TextEncoder().encode(text).length + BOOKKEEPING_BYTES);
+  async function write(note, text, spared) {
     try {
-      await removeCondemned();
-      if (!sizes.has(slot)) return;
-      await noteUse(slot);
-      await storage.setItem(RESPONSE + slot, text);
-    } catch {
-      sizes.delete(slot);
+      await ledger.removeCondemned();
+      await ledger.use(note);
+      await storage.setItem(RESPONSE + note.slot, text);
+    } catch (error) {
+      if (!OUT_OF_ROOM.test(error.message) || !ledger.evict(note.sizeBytes, spared)) throw error;
+      await write(note, text, spared);
     }
   }
 
+  async function store(key, { payload, fetchedAt }, { group = slotOf(key), needs }) {
+    const slot = slotOf(key);
+    const text = JSON.stringify({ version: VERSION, key, fetchedAt: new Date(fetchedAt), payload });
+    const sizeBytes = new TextEncoder().encode(text).length + BOOKKEEPING_BYTES;
+    const earlier = ledger.noteOf(slot);
+    const growth = sizeBytes - (earlier?.sizeBytes ?? 0);
+    if (ledger.bytesOf(group) + growth > capacityBytes * LARGEST_GROUP_SHARE) return;
+
+    const spared = [group, needs];
+    const excess = ledger.heldBytes() + growth - capacityBytes;
+    if (ledger.evict(excess, spared) < excess) return;
+    const [failure] = await attemptAsync(() => write({ slot, group, sizeBytes }, text, spared));
+    if (failure) await (earlier ? ledger.use(earlier) : ledger.condemn(slot));
+  }
+
   return {
-    /** `{ payload, fetchedAt }`, or nothing when the entry is missing or unreadable. */
-    async get(key) {
-      if (unwritten.has(key)) return unwritten.get(key);
-      const slot = slotOf(key);
-      const [, text] = await attemptAsync(() => storage.getItem(RESPONSE + slot));
-      const entry = text && parseStored(entrySchema, text);
-      if (entry?.key !== key) return undefined;
-      attemptAsync(() => withUsage(() => noteUse(slot)));
-      return { payload: entry.payload, fetchedAt: Date.parse(entry.fetchedAt) };
+    getMany,
+    get: async (key) => (await getMany([key]))[0],
+
+    async getGroup(group) {
+      const [, slots] = await attemptAsync(() => withLedger(() => ledger.slotsOf(group)));
+      return slots?.length ? compact(await readSlots(slots)) : [];
     },
 
-    /** Never rejects: a response that cannot be saved is still a good response. */
-    async set(key, entry) {
+    /**
+     * Never rejects: a response that cannot be saved is still a good response. To make room it
+     * evicts neither the entry's own `group` nor the group that it `needs`.
+     */
+    async set(key, entry, placing = {}) {
       unwritten.set(key, entry);
-      const { payload } = entry;
-      const fetchedAt = new Date(entry.fetchedAt).toISOString();
-      await attemptAsync(() =>
-        withUsage(() =>
-          store(slotOf(key), JSON.stringify({ version: VERSION, key, fetchedAt, payload })),
-        ),
-      );
+      await attemptAsync(() => withLedger(() => store(key, entry, placing)));
       if (unwritten.get(key) === entry) unwritten.delete(key);
     },
 
-    sizeBytes: () => withUsage(() => sizes.calculatedSize),
+    dropGroup: (group) =>
+      attemptAsync(() =>
+        withLedger(() => {
+          ledger.slotsOf(group).forEach(ledger.condemn);
+          return ledger.removeCondemned();
+        }),
+      ),
+
+    sizeBytes: () => withLedger(() => ledger.heldBytes()),
 
     /** Drops the least recently used entries until this many bytes are free. */
     release: (bytes) =>
-      withUsage(() => {
-        const target = Math.max(0, sizes.calculatedSize - bytes);
-        while (sizes.calculatedSize > target) sizes.pop();
-        return removeCondemned();
+      withLedger(() => {
+        ledger.evict(bytes);
+        return ledger.removeCondemned();
       }),
   };
 }

@@ -1,10 +1,12 @@
-import { attemptAsync, retry } from 'es-toolkit';
+import { attemptAsync, isEqual, retry } from 'es-toolkit';
 import pLimit from 'p-limit';
 import { z } from 'zod';
 import { createStore } from 'zustand/vanilla';
 import { parseStored } from './parseStored';
 
 const VERSION = 1;
+
+const envelope = z.object({ version: z.literal(VERSION), value: z.unknown() });
 
 const applyAll = (changes, value) => changes.reduce((soFar, change) => change(soFar), value);
 
@@ -17,15 +19,20 @@ export function createSavedValue({ storage, key, schema, initial, makeRoom }) {
   const inTurn = pLimit(1);
   const unsaved = [];
 
-  async function read() {
-    const text = await storage.getItem(key);
-    return parseStored(z.object({ value: schema }), text)?.value ?? initial;
+  /** What another release wrote, or what is damaged, is left alone: changes go to the next key. */
+  async function read(place = key, readable = initial) {
+    const text = await storage.getItem(place);
+    if (text === null) return { place, value: readable };
+    const stored = parseStored(envelope, text)?.value;
+    const { data: value = readable } = schema.safeParse(stored);
+    return isEqual(value, stored) ? { place, value } : read(`${place}/beside`, value);
   }
 
   async function write() {
     const changes = [...unsaved];
-    const value = applyAll(changes, await read());
-    await storage.setItem(key, JSON.stringify({ version: VERSION, value }));
+    const { place, value: saved } = await read();
+    const value = applyAll(changes, saved);
+    await storage.setItem(place, JSON.stringify({ version: VERSION, value }));
     unsaved.splice(0, changes.length);
     return value;
   }
@@ -45,8 +52,8 @@ export function createSavedValue({ storage, key, schema, initial, makeRoom }) {
 
     load: () =>
       inTurn(async () => {
-        const [, saved] = await attemptAsync(read);
-        store.setState({ value: applyAll(unsaved, saved ?? initial), loaded: true });
+        const [, saved] = await attemptAsync(() => read());
+        store.setState({ value: applyAll(unsaved, saved?.value ?? initial), loaded: true });
       }),
 
     update(change) {

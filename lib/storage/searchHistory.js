@@ -18,7 +18,7 @@ const entrySchema = z.object({
   year: z.int().optional(),
 });
 
-export function createHistory({ newId, ...device }) {
+export function createSearchHistory({ newId, ...device }) {
   const schema = z.array(entrySchema.catch(null)).transform(compact);
   const { update, ...saved } = createSavedValue({ ...device, key: 'history', schema, initial: [] });
   return {
