@@ -4,7 +4,16 @@ const { defineConfig, globalIgnores } = require('eslint/config');
 const globals = require('globals');
 
 /** Imports run down this list, never up it. */
-const LAYERS = ['app', 'components', 'lib/hooks', 'lib/fec', 'lib/storage', 'lib/finance'];
+const LAYERS = [
+  'app',
+  'components',
+  'lib/hooks',
+  'lib/services',
+  'lib/navigation',
+  'lib/fec',
+  'lib/storage',
+  'lib/finance',
+];
 const BESIDE_THE_LAYERS = ['lib/device', 'lib/*.js'];
 const TOOLING = ['bench', 'config', 'e2e', 'reference', 'scripts', 'stand-in', 'testing'];
 const TESTS = ['**/*.test.{js,jsx}', 'testing/**'];
@@ -13,7 +22,7 @@ const zones = [
   ...LAYERS.map((layer, at) => ({ target: layer, from: [...LAYERS.slice(0, at), ...TOOLING] })),
   ...BESIDE_THE_LAYERS.map((target) => ({ target, from: [...LAYERS, ...TOOLING] })),
   // Screens reach the provider and storage only through hooks.
-  { target: ['app', 'components'], from: ['lib/fec', 'lib/storage'] },
+  { target: ['app', 'components'], from: ['lib/services', 'lib/fec', 'lib/storage'] },
   { target: ['lib/fec', 'lib/storage', 'lib/finance'], from: 'lib/device' },
 ];
 

@@ -3,14 +3,13 @@ import { DarkTheme, DefaultTheme, ThemeProvider } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { ErrorBoundary } from 'react-error-boundary';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { queryClient } from '../lib/hooks/services';
 import { PaletteContext } from '../lib/hooks/usePalette';
 import { useStartUp } from '../lib/hooks/useStartUp';
 import CrashScreen from './CrashScreen';
 
 /** What every screen stands in. Nothing is drawn until the saved theme is known. */
 export default function AppFrame({ children }) {
-  const palette = useStartUp();
+  const { palette, queryClient } = useStartUp();
   if (!palette) return null;
   const dark = palette.scheme === 'dark';
   const base = dark ? DarkTheme : DefaultTheme;

@@ -1,9 +1,13 @@
-import { useCandidateLink } from '../lib/hooks/useLink';
+import { useRoute } from 'expo-router';
+import { useMemo } from 'react';
+import { readCandidateLink } from '../lib/navigation/links';
 import DeadEnd from './DeadEnd';
 
 /** Shows a screen of one candidate, once its link has been checked. */
-export default function CandidateRoute({ screen: CandidateScreen }) {
-  const { link, problem } = useCandidateLink();
+export default function CandidateRoute({ screen: CandidateScreen, readLink = readCandidateLink }) {
+  // `useLocalSearchParams` would decode these a second time, which corrupts a "%" in a name.
+  const { params } = useRoute();
+  const { link, problem } = useMemo(() => readLink(params), [readLink, params]);
   return link ? <CandidateScreen key={link.id} link={link} /> : <DeadEnd message={problem} />;
 }
 

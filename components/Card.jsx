@@ -5,10 +5,10 @@ import { corner, space } from '../lib/theme';
 import AppText from './AppText';
 
 /** Rows grouped in a bordered card, with hairlines between them. */
-export default function Card({ children }) {
+export default function Card({ children, ...props }) {
   const styles = useStyles();
   return (
-    <View style={[styles.sides, styles.top, styles.bottom]}>
+    <View style={[styles.sides, styles.top, styles.bottom]} {...props}>
       {Children.toArray(children).map((row, at) => (
         <Fragment key={row.key}>
           {at > 0 && <View style={styles.hairline} />}

@@ -1,4 +1,4 @@
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { toggleState } from '../lib/device/platform';
 import { paletteStyles } from '../lib/hooks/usePalette';
 import { corner, space } from '../lib/theme';
@@ -28,8 +28,36 @@ export function ChipGroup(props) {
   return <View role="group" style={layout.group} {...props} />;
 }
 
+/** Chips in one line that slides sideways, out to the screen's edges. */
+export function ChipStrip({ chipsRef, children, ...props }) {
+  return (
+    <ScrollView
+      horizontal
+      role="group"
+      testID="chip-strip"
+      keyboardShouldPersistTaps="handled"
+      showsHorizontalScrollIndicator={false}
+      style={layout.strip}
+      {...props}
+    >
+      <View ref={chipsRef} collapsable={false} style={layout.line}>
+        {children}
+      </View>
+    </ScrollView>
+  );
+}
+
+/** A value that a tap takes away. */
+export function RemovableChip({ label, onPress }) {
+  return (
+    <Chip tinted icon="close" label={label} aria-label={`Remove ${label}`} onPress={onPress} />
+  );
+}
+
 const layout = StyleSheet.create({
   group: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  strip: { flexGrow: 0, marginHorizontal: -space.lg },
+  line: { flexDirection: 'row', gap: space.sm, paddingHorizontal: space.lg },
 });
 
 const useStyles = paletteStyles((palette) => ({

@@ -3,19 +3,21 @@ import { TextInput, View } from 'react-native';
 import { scaledText } from '../lib/device/platform';
 import { paletteStyles, usePalette } from '../lib/hooks/usePalette';
 import { corner, space, TARGET, TEXT_STYLES } from '../lib/theme';
+import Announced from './Announced';
 import AppText from './AppText';
 import { useReveal } from './Scroller';
 
-export function ErrorText({ children }) {
+/** It is announced when it appears, and again when `occasion` changes. */
+export function ErrorText({ children, occasion }) {
   return children ? (
-    <AppText role="alert" variant="caption" tone="negative">
+    <Announced role="alert" variant="caption" tone="negative" occasion={occasion}>
       {children}
-    </AppText>
+    </Announced>
   ) : null;
 }
 
 /** A label over a control, with its error below. It scrolls into sight when `attention` changes. */
-export function Field({ label, error, attention, style, children }) {
+export function Field({ label, error, refusals, attention, style, children }) {
   const styles = useFieldStyles();
   const view = useRef();
   const reveal = useReveal();
@@ -28,17 +30,17 @@ export function Field({ label, error, attention, style, children }) {
     <View ref={view} collapsable={false} style={[styles.field, style]}>
       {label && <AppText variant="control">{label}</AppText>}
       {children}
-      <ErrorText>{error}</ErrorText>
+      <ErrorText occasion={refusals}>{error}</ErrorText>
     </View>
   );
 }
 
-export default function TextField({ label, error, attention, style, ...props }) {
+export default function TextField({ label, error, refusals, attention, style, ...props }) {
   const styles = useFieldStyles();
   const palette = usePalette();
   const [focused, setFocused] = useState(false);
   return (
-    <Field {...{ label, error, style }} attention={attention || focused}>
+    <Field {...{ label, error, refusals, style }} attention={attention || focused}>
       <TextInput
         aria-label={label}
         aria-invalid={Boolean(error)}

@@ -2,19 +2,26 @@
 import { sumBy } from 'es-toolkit';
 import { useState } from 'react';
 import { RefreshControl, View } from 'react-native';
+import { scaledWidth } from '../lib/device/platform';
 import { dotted, momentText } from '../lib/format';
+import { useAnnouncement } from '../lib/hooks/useAnnouncement';
+import { useOnline } from '../lib/hooks/useConnection';
 import { paletteStyles, usePalette } from '../lib/hooks/usePalette';
-import { useOnline } from '../lib/hooks/useSource';
 import { corner, space } from '../lib/theme';
+import Announced from './Announced';
 import AppText from './AppText';
 import Button from './Button';
-import { ProblemText, RetryButton } from './Problem';
+import { ProblemText, retryAll, RetryButton } from './Problem';
 
 const refreshAll = (loads) => Promise.all(loads.map((load) => load.refresh?.()));
 
+/** When the oldest of the loads was retrieved. Infinity if none has been. */
+export const oldestOf = (loads) => Math.min(...loads.map(({ fetchedAt }) => fetchedAt ?? Infinity));
+
+/** The first load is what the screen is for. Until it has something, there is no age to give. */
 function useFreshness(loads) {
   const online = useOnline();
-  const oldest = Math.min(...loads.map(({ fetchedAt }) => fetchedAt ?? Infinity));
+  const oldest = loads[0]?.value ? oldestOf(loads) : Infinity;
   const failed = loads.filter(({ failure }) => failure);
   return {
     updated: oldest < Infinity && `Last updated ${momentText(oldest)}`,
@@ -28,35 +35,38 @@ function useFreshness(loads) {
 export function SavedDataBanner({ loads }) {
   const styles = useStyles();
   const { updated, warns, online, failed } = useFreshness(loads);
-  if (!updated || !warns) return null;
+  const headline = updated && warns && dotted(online ? 'Saved data' : 'Offline', updated);
+  useAnnouncement(headline);
+  if (!headline) return null;
   const cause = online && failed.find(({ failure }) => failure.kind !== 'offline');
-  const retries = failed.filter(({ retry }) => retry);
   return (
     <View testID="offline-banner" role="status" style={styles.banner}>
       <AppText variant="control" tone="warning">
-        {dotted(online ? 'Saved data' : 'Offline', updated)}
+        {headline}
       </AppText>
       {cause && <ProblemText error={cause.failure} variant="caption" tone="warning" />}
-      {online && retries.length > 0 && (
-        <RetryButton tone="warning" onPress={() => retries.forEach(({ retry }) => retry())} />
+      {online && failed.some(({ retry }) => retry) && (
+        <RetryButton tone="warning" onPress={() => retryAll(loads)} />
       )}
     </View>
   );
 }
 
-/** The quiet line that gives the age when there is no banner, and owns up to unreadable records. */
-export function LastUpdated({ loads }) {
+/** The quiet line that gives the age when there is no banner, and owns up to unreadable records. `children` head it. */
+export function LastUpdated({ loads, children }) {
   const styles = useStyles();
   const { updated, warns } = useFreshness(loads);
+  const showsAge = updated && !warns;
   const unreadable = sumBy(loads, (load) => load.unreadable ?? 0);
   return (
     <>
-      {updated && !warns && (
+      {(showsAge || children) && (
         <View style={styles.line}>
-          <AppText variant="caption" style={styles.age}>
-            {updated}
-          </AppText>
-          {loads.some(({ refresh }) => refresh) && (
+          <View style={styles.age}>
+            {children}
+            {showsAge && <AppText variant="caption">{updated}</AppText>}
+          </View>
+          {showsAge && loads.some(({ refresh }) => refresh) && (
             <Button
               kind="plain"
               label="Refresh"
@@ -67,16 +77,11 @@ export function LastUpdated({ loads }) {
         </View>
       )}
       {unreadable > 0 && (
-        <AppText role="status" variant="caption" tone="warning" style={styles.note}>
+        <Announced variant="caption" tone="warning" style={styles.note}>
           {unreadable === 1
             ? 'A record could not be read and is left out.'
             : 'Some records could not be read and are left out.'}
-        </AppText>
-      )}
-      {loads.some(({ startedOver }) => startedOver) && (
-        <AppText role="status" variant="caption" style={styles.note}>
-          The FEC updated these records, so they were loaded again from the start.
-        </AppText>
+        </Announced>
       )}
     </>
   );
@@ -113,6 +118,6 @@ const useStyles = paletteStyles((palette) => ({
     backgroundColor: palette.warningFill,
   },
   line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', paddingLeft: space.xs },
-  age: { flexGrow: 1 },
+  age: { flexGrow: 1, flexShrink: 1, flexBasis: scaledWidth(200) },
   note: { paddingHorizontal: space.xs },
 }));

@@ -1,65 +1,58 @@
-import { memo, useCallback, useEffect, useRef } from 'react';
+import { memo, useCallback, useState } from 'react';
 import { FlatList, Platform, StyleSheet, View } from 'react-native';
 import { space } from '../lib/theme';
 import Card, { CardSlice } from './Card';
 import { PullToRefresh } from './Freshness';
-import ProblemRow, { anyFailed } from './Problem';
+import ProblemRow, { firstError } from './Problem';
 import { ActionRow, NoteRow } from './Row';
 
 const NO_ROWS = [];
-const idOf = ({ id }) => id;
 
-const Slice = memo(function Slice({ RowComponent, item, onOpen, first, last }) {
+const Slice = memo(function Slice({ RowComponent, first, last, ...props }) {
   return (
     <CardSlice first={first} last={last}>
-      <RowComponent item={item} onOpen={onOpen} />
+      <RowComponent {...props} />
     </CardSlice>
   );
 });
 
 /** Why the rows end where they do. Only a finished load may say that there are none. */
-function ListEnd({ load, needs, isEmpty, empty, progress }) {
-  const { value, busy, more } = load;
-  if (anyFailed(needs)) {
-    return (
-      <Card>
-        <ProblemRow loads={needs} />
-      </Card>
-    );
+function ListEnd({ load, needs, isEmpty, empty }) {
+  const { value, done, stalled, busy, holdsMore, more } = load;
+  const error = !holdsMore && firstError(needs);
+  if (!error && done) return isEmpty ? empty : null;
+  function content() {
+    if (error) return <ProblemRow error={error} loads={needs} />;
+    if (!value || (busy && !holdsMore)) return <NoteRow busy>Loading…</NoteRow>;
+    return [
+      stalled && <NoteRow key="why">There may be more.</NoteRow>,
+      <ActionRow key="more" label={stalled ? 'Keep looking' : 'Load more'} onPress={more} />,
+    ];
   }
-  if (value?.done) return isEmpty ? empty : null;
-  return (
-    <Card>
-      {!value || busy ? (
-        <NoteRow busy>{progress ? `Looking… ${progress}` : 'Loading…'}</NoteRow>
-      ) : (
-        [
-          value.stalled && <NoteRow key="why">{`There may be more. ${progress ?? ''}`}</NoteRow>,
-          <ActionRow
-            key="more"
-            label={value.stalled ? 'Keep looking' : 'Load more'}
-            onPress={() => more()}
-          />,
-        ]
-      )}
-    </Card>
-  );
+  return <Card>{content()}</Card>;
+}
+
+/** A scrolled list keeps its measurements, which would misplace another's rows, so it is replaced. */
+function useListKey(resetKey) {
+  const [{ key, scrolledUnder }, setState] = useState({ key: 0 });
+  if (scrolledUnder && scrolledUnder !== resetKey) setState({ key: key + 1 });
+  return [key, () => scrolledUnder || setState({ key, scrolledUnder: resetKey })];
 }
 
 /**
- * A virtualised card of rows that pages in as it is scrolled. `needs` are the loads it cannot be
- * shown without, `load` among them; with none, only the header and `empty` show. A new `resetKey`
- * returns it to the top.
+ * A virtualised card of rows that pages in as it is scrolled. Besides a load's usual parts, `load`
+ * has `done`, `stalled`, `holdsMore` (rows that need no request) and `more`. `needs` are the loads
+ * it cannot be shown without; with none, only the header and `empty` show. A new `resetKey` returns
+ * it to the top.
  */
 export default function PagedList({
   load,
   needs,
   rows = NO_ROWS,
   RowComponent,
-  onOpen,
+  rowProps,
   header,
   empty,
-  progress,
   footnote,
   resetKey,
   ...props
@@ -67,28 +60,29 @@ export default function PagedList({
   const lastAt = rows.length - 1;
   const renderItem = useCallback(
     ({ item, index }) => (
-      <Slice {...{ RowComponent, item, onOpen }} first={index === 0} last={index === lastAt} />
+      <Slice
+        {...{ RowComponent, item }}
+        {...rowProps}
+        first={index === 0}
+        last={index === lastAt}
+      />
     ),
-    [RowComponent, onOpen, lastAt],
+    [RowComponent, rowProps, lastAt],
   );
-  const list = useRef();
-  const scrolled = useRef(false);
-  useEffect(() => {
-    if (scrolled.current) list.current.scrollToOffset({ offset: 0, animated: false });
-  }, [resetKey, load.startedOver]);
+  // By place, not id: an amended report renumbers its rows, and the reader must stay where they are.
+  const keyOf = useCallback((_, index) => `${resetKey}/${index}`, [resetKey]);
+  const [listKey, noteScroll] = useListKey(resetKey);
 
-  const { value, busy, error } = load;
-  const canGoOn = value && !value.done && !value.stalled && !busy && !error;
+  const { value, done, stalled, busy, error, holdsMore } = load;
+  const canGoOn = holdsMore || (value && !done && !stalled && !busy && !error);
 
   return (
     <FlatList
-      ref={list}
+      key={listKey}
       data={rows}
-      keyExtractor={idOf}
+      keyExtractor={keyOf}
       renderItem={renderItem}
-      onScroll={() => {
-        scrolled.current = true;
-      }}
+      onScroll={noteScroll}
       initialNumToRender={8}
       windowSize={7}
       removeClippedSubviews={Platform.OS === 'android'}
@@ -101,11 +95,7 @@ export default function PagedList({
       ListHeaderComponent={<View style={styles.header}>{header}</View>}
       ListFooterComponent={
         <View style={[styles.footer, rows.length > 0 && styles.afterRows]}>
-          {needs.length ? (
-            <ListEnd {...{ load, needs, empty, progress }} isEmpty={!rows.length} />
-          ) : (
-            empty
-          )}
+          {needs.length ? <ListEnd {...{ load, needs, empty }} isEmpty={!rows.length} /> : empty}
           {footnote}
         </View>
       }

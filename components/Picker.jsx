@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { toggleState } from '../lib/device/platform';
-import { findStates, stateName } from '../lib/finance/places';
+import { findPlaces } from '../lib/finance/places';
 import { space } from '../lib/theme';
 import AppText from './AppText';
 import Chip from './Chip';
@@ -9,12 +9,23 @@ import TextField from './Field';
 import Row, { NoteRow } from './Row';
 import Sheet from './Sheet';
 
-function PickerSheet({ title, value, options, findOptions, onPick, onClose }) {
+/** `chosen` lists the values that show a tick. With `any`, the first row chooses none. */
+export function PickerSheet({
+  title,
+  chosen,
+  any = true,
+  options,
+  findOptions,
+  footer,
+  onPick,
+  onClose,
+}) {
   const [typed, setTyped] = useState('');
   const found = findOptions?.(typed) ?? options;
-  const shown = typed.trim() ? found : [{ label: `Any ${title.toLowerCase()}` }, ...found];
+  const shown = typed.trim() || !any ? found : [{ label: `Any ${title.toLowerCase()}` }, ...found];
+  const isChosen = ({ value }) => (value === undefined ? !chosen.length : chosen.includes(value));
   return (
-    <Sheet title={title} onClose={onClose} tall={Boolean(findOptions)}>
+    <Sheet {...{ title, footer, onClose }} tall={Boolean(findOptions)}>
       {findOptions && (
         <TextField
           aria-label={`Find a ${title.toLowerCase()}`}
@@ -30,11 +41,13 @@ function PickerSheet({ title, value, options, findOptions, onPick, onClose }) {
           <Row
             key={option.label}
             label={option.label}
-            labelVariant={option.value === value ? 'strong' : 'body'}
+            labelVariant={isChosen(option) ? 'strong' : 'body'}
+            captions={[option.caption]}
             value={option.note && <AppText tone="secondary">{option.note}</AppText>}
-            trailing={option.value === value ? 'check' : null}
+            trailing={isChosen(option) ? 'check' : null}
+            disabled={option.disabled}
             onPress={() => onPick(option.value)}
-            {...toggleState(option.value === value)}
+            {...toggleState(isChosen(option))}
           />
         ))}
         {shown.length === 0 && (
@@ -45,8 +58,22 @@ function PickerSheet({ title, value, options, findOptions, onPick, onClose }) {
   );
 }
 
+/** The chip that opens a picker, showing what is chosen. */
+export function PickerChip({ title, valueLabel, open, onPress }) {
+  return (
+    <Chip
+      label={valueLabel ?? title}
+      aria-label={valueLabel ? `${title}: ${valueLabel}` : title}
+      aria-expanded={open}
+      tinted={Boolean(valueLabel)}
+      icon="down"
+      onPress={onPress}
+    />
+  );
+}
+
 /** A chip that opens a list of `{ value, label, note }` options, which `findOptions` makes searchable. */
-export default function Picker({ title, value, valueLabel, onChange, ...list }) {
+export default function Picker({ title, value, labelOf = String, onChange, ...list }) {
   const [open, setOpen] = useState(false);
   function pick(picked) {
     setOpen(false);
@@ -54,34 +81,34 @@ export default function Picker({ title, value, valueLabel, onChange, ...list }) 
   }
   return (
     <>
-      <Chip
-        label={value ? (valueLabel ?? String(value)) : title}
-        aria-label={value ? `${title}: ${valueLabel ?? value}` : title}
-        aria-expanded={open}
-        tinted={Boolean(value)}
-        icon="down"
+      <PickerChip
+        {...{ title, open }}
+        valueLabel={value && labelOf(value)}
         onPress={() => setOpen(true)}
       />
       {open && (
-        <PickerSheet {...{ title, value }} {...list} onPick={pick} onClose={() => setOpen(false)} />
+        <PickerSheet
+          title={title}
+          chosen={value ? [value] : []}
+          {...list}
+          onPick={pick}
+          onClose={() => setOpen(false)}
+        />
       )}
     </>
   );
 }
 
-const stateOptions = (typed) =>
-  findStates(typed).map(({ code, name }) => ({ value: code, label: name, note: code }));
+export const optionsOf = (values, labelOf = String) =>
+  values.map((value) => ({ value, label: labelOf(value) }));
 
-export function StatePicker(props) {
-  return (
-    <Picker
-      title="State"
-      valueLabel={stateName(props.value)}
-      findOptions={stateOptions}
-      {...props}
-    />
-  );
-}
+/** A picker's `findOptions` among these places. */
+export const placeFinder = (places) => (typed) =>
+  findPlaces(places, typed).map(({ code, name }) => ({
+    value: code,
+    label: name,
+    note: code.length === 2 && code,
+  }));
 
 const styles = StyleSheet.create({
   finder: { paddingHorizontal: space.lg, paddingBottom: space.sm },

@@ -1,5 +1,6 @@
 import { ActivityIndicator, View } from 'react-native';
 import { scaledWidth } from '../lib/device/platform';
+import { useAnnouncement } from '../lib/hooks/useAnnouncement';
 import { paletteStyles, usePalette } from '../lib/hooks/usePalette';
 import { space, TARGET } from '../lib/theme';
 import AppText from './AppText';
@@ -8,7 +9,7 @@ import Touchable from './Touchable';
 
 /**
  * A row of a card: an icon, a label over captions, and a value, with any children below.
- * With `onPress` it ends in a chevron, unless `trailing` says otherwise.
+ * With `onPress` it ends in a chevron, unless `trailing` says otherwise. `tight` pads it less.
  */
 export default function Row({
   icon,
@@ -20,6 +21,7 @@ export default function Row({
   value,
   onPress,
   trailing = onPress && 'forward',
+  tight,
   children,
   ...props
 }) {
@@ -45,11 +47,16 @@ export default function Row({
     </>
   );
   return onPress ? (
-    <Touchable onPress={onPress} style={styles.row} pressedStyle={styles.pressed} {...props}>
+    <Touchable
+      onPress={onPress}
+      style={[styles.row, tight && styles.tight]}
+      pressedStyle={styles.pressed}
+      {...props}
+    >
       {content}
     </Touchable>
   ) : (
-    <View accessible style={styles.row} {...props}>
+    <View accessible style={[styles.row, tight && styles.tight, tight && styles.short]} {...props}>
       {content}
     </View>
   );
@@ -64,6 +71,7 @@ export function ActionRow({ tone = 'accent', ...props }) {
 export function NoteRow({ busy, children }) {
   const styles = useStyles();
   const palette = usePalette();
+  useAnnouncement(!busy && children);
   return (
     <View role="status" style={styles.row}>
       {busy && <ActivityIndicator aria-label="Loading" color={palette.secondary} />}
@@ -88,6 +96,8 @@ const useStyles = paletteStyles((palette) => ({
     paddingVertical: space.sm + 2,
     backgroundColor: palette.card,
   },
+  tight: { paddingVertical: space.xs + 1 },
+  short: { minHeight: 0 },
   pressed: { backgroundColor: palette.pressed },
   body: { flex: 1, gap: 2 },
   // The value drops below the label when both no longer fit.

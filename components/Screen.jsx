@@ -1,7 +1,7 @@
-import { useRouter } from 'expo-router';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { config } from '../lib/config';
+import { useGoBack } from '../lib/hooks/useNavigate';
 import { paletteStyles } from '../lib/hooks/usePalette';
 import { space, TARGET } from '../lib/theme';
 import AppText from './AppText';
@@ -10,13 +10,17 @@ import Button from './Button';
 
 const BAR_TEXT_LIMIT = 18;
 
+export function BarButton(props) {
+  return <Button kind="plain" sizeLimit={BAR_TEXT_LIMIT} {...props} />;
+}
+
 /**
  * A screen's frame and title bar. `parent` gives it a Back button, and is where that leads when
- * the screen was opened from a link. `action` is the props of a button at the bar's end.
+ * the screen was opened from a link. `actions` are the `BarButton`s at the bar's end.
  */
-export default function Screen({ title, parent, action, children }) {
+export default function Screen({ title, parent, actions, children }) {
   const styles = useStyles();
-  const router = useRouter();
+  const goBack = useGoBack(parent);
   const { top, bottom, left, right } = useSafeAreaInsets();
   const insets = {
     paddingTop: top,
@@ -24,7 +28,6 @@ export default function Screen({ title, parent, action, children }) {
     paddingLeft: left,
     paddingRight: right,
   };
-  const goBack = () => (router.canGoBack() ? router.back() : router.replace(parent));
   return (
     <View style={[styles.screen, insets]}>
       <View style={[styles.bar, !parent && styles.tabBar]}>
@@ -44,7 +47,7 @@ export default function Screen({ title, parent, action, children }) {
             </View>
           )}
         </View>
-        {action && <Button kind="plain" sizeLimit={BAR_TEXT_LIMIT} {...action} />}
+        {actions}
       </View>
       {children}
     </View>

@@ -8,7 +8,7 @@ const RevealContext = createContext(() => {});
 export const useReveal = () => useContext(RevealContext);
 
 /** A scrolling column with the app's gutter. It keeps the field in use above the keyboard. */
-export default function Scroller({ children, ...props }) {
+export default function Scroller({ tight, children, ...props }) {
   const scroller = useRef();
   const content = useRef();
   const field = useRef();
@@ -44,7 +44,7 @@ export default function Scroller({ children, ...props }) {
       }}
       {...props}
     >
-      <View ref={content} collapsable={false} style={styles.content}>
+      <View ref={content} collapsable={false} style={[styles.content, tight && styles.tight]}>
         <RevealContext value={reveal}>{children}</RevealContext>
       </View>
     </ScrollView>
@@ -58,4 +58,5 @@ const styles = StyleSheet.create({
     paddingTop: space.sm,
     paddingBottom: space.xl,
   },
+  tight: { gap: space.sm, paddingTop: 0 },
 });

@@ -1,4 +1,5 @@
-import { KeyboardAvoidingView, Modal, Pressable, StyleSheet, View } from 'react-native';
+import { useEffect } from 'react';
+import { Keyboard, KeyboardAvoidingView, Modal, Pressable, StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector, GestureHandlerRootView } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -7,13 +8,19 @@ import { paletteStyles } from '../lib/hooks/usePalette';
 import { corner, space } from '../lib/theme';
 import AppText from './AppText';
 import Button from './Button';
+import { useSinglePress } from './Touchable';
 
 const DRAG_TO_CLOSE = 80;
+const ORIENTATIONS = ['portrait', 'portrait-upside-down', 'landscape'];
 
 /** A bottom sheet, open while it is mounted. `footer` stays pinned above the keyboard. */
 export default function Sheet({ title, onClose, footer, tall, children }) {
   const styles = useStyles();
-  const { bottom } = useSafeAreaInsets();
+  const { bottom, left, right } = useSafeAreaInsets();
+  // A keyboard that is already open would cover the sheet.
+  useEffect(() => {
+    Keyboard.dismiss();
+  }, []);
   const dragged = useSharedValue(0);
   const followFinger = useAnimatedStyle(() => ({ transform: [{ translateY: dragged.get() }] }));
   const drag = Gesture.Pan()
@@ -30,6 +37,7 @@ export default function Sheet({ title, onClose, footer, tall, children }) {
       statusBarTranslucent
       navigationBarTranslucent
       animationType="fade"
+      supportedOrientations={ORIENTATIONS}
       aria-label={title}
       onRequestClose={onClose}
     >
@@ -39,9 +47,12 @@ export default function Sheet({ title, onClose, footer, tall, children }) {
           tabIndex={-1}
           testID="sheet-backdrop"
           style={styles.backdrop}
-          onPress={onClose}
+          onPress={useSinglePress(onClose)}
         />
-        <KeyboardAvoidingView behavior="padding" style={styles.dock}>
+        <KeyboardAvoidingView
+          behavior="padding"
+          style={[styles.dock, { paddingLeft: left, paddingRight: right }]}
+        >
           <Animated.View
             accessibilityViewIsModal
             onAccessibilityEscape={onClose}

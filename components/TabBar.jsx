@@ -1,4 +1,5 @@
 import { View } from 'react-native';
+import { TAB_ROLES } from '../lib/device/platform';
 import { paletteStyles } from '../lib/hooks/usePalette';
 import { space } from '../lib/theme';
 import AppText from './AppText';
@@ -15,14 +16,14 @@ const TABS = {
 export default function TabBar({ state, navigation, insets }) {
   const styles = useStyles();
   return (
-    <View role="tablist" style={[styles.bar, { paddingBottom: insets.bottom }]}>
+    <View {...TAB_ROLES.bar} style={[styles.bar, { paddingBottom: insets.bottom }]}>
       {Object.entries(TABS).map(([name, { label, icon }]) => {
         const selected = state.routes[state.index].name === name;
         const tone = selected ? 'accent' : 'secondary';
         return (
           <Touchable
             key={name}
-            role="tab"
+            {...TAB_ROLES.tab}
             aria-selected={selected}
             style={styles.tab}
             onPress={() => navigation.navigate(name)}

@@ -1,12 +1,42 @@
+import { useId } from 'react';
 import { Pressable, StyleSheet } from 'react-native';
 import { TARGET } from '../lib/theme';
 
+const DOUBLE_TAP_MS = 300;
+
+let lastTap = {};
+
+/** Whether a press is the second half of a double tap, on whatever has moved in under the finger. */
+function isStray(control, { nativeEvent: { pageX, pageY, timestamp } = {}, timeStamp } = {}) {
+  const time = timestamp ?? timeStamp;
+  const distance = Math.hypot(pageX - lastTap.pageX, pageY - lastTap.pageY);
+  // A keyboard or a screen reader presses at no place.
+  const isRepeat =
+    pageX > 0 && distance < TARGET / 2 && Math.abs(time - lastTap.time) < DOUBLE_TAP_MS;
+  if (isRepeat && control !== lastTap.control) return true;
+  lastTap = { control, time, pageX, pageY };
+  return false;
+}
+
+/** `onPress`, but for stray taps. */
+export function useSinglePress(onPress) {
+  const control = useId();
+  return (event) => isStray(control, event) || onPress();
+}
+
 /** Anything tappable: large enough for a thumb, and showing that it was pressed. */
-export default function Touchable({ style, pressedStyle = styles.pressed, disabled, ...props }) {
+export default function Touchable({
+  style,
+  pressedStyle = styles.pressed,
+  disabled,
+  onPress,
+  ...props
+}) {
   return (
     <Pressable
       role="button"
       disabled={disabled}
+      onPress={useSinglePress(onPress)}
       style={({ pressed }) => [
         styles.target,
         style,

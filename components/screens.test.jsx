@@ -1,10 +1,22 @@
 /** The whole app under the iOS and Android presets, against the stand-in. */
+import { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import NetInfo from '@react-native-community/netinfo';
 import { act, fireEvent, render, screen, waitFor, within } from '@testing-library/react-native';
 import Constants from 'expo-constants';
 import { ExpoRoot } from 'expo-router';
 import { getMockContext } from 'expo-router/testing-library';
-import { Appearance, Linking, Modal, Platform, RefreshControl } from 'react-native';
+import {
+  AccessibilityInfo,
+  Appearance,
+  BackHandler,
+  Keyboard,
+  Linking,
+  Modal,
+  Platform,
+  RefreshControl,
+  Share,
+  StyleSheet,
+} from 'react-native';
 import { readSettings } from '../config/settings';
 import { startStandIn } from '../stand-in/server';
 import { campaignWith, ID } from '../testing/campaigns';
@@ -35,7 +47,7 @@ beforeAll(async () => {
 });
 afterAll(() => {
   standIn.close();
-  require('../lib/hooks/services').queryClient.clear();
+  require('../lib/services').queryClient.clear();
 });
 
 // The router's own `renderRouter` fakes timers, but the client talks to a real server.
@@ -57,7 +69,7 @@ test('a search leads to a contribution and its filing, and is kept in History', 
   expect(openURL).toHaveBeenCalledWith('https://docquery.fec.gov/cgi-bin/fecimg/?1');
 
   for (let depth = 0; depth < 3; depth += 1) await press('Back');
-  await press('History', 'tab');
+  await press('History', Platform.OS === 'ios' ? 'button' : 'tab');
   expect(
     within(await screen.findByTestId('history-row')).getByText('Sen. Aldermoor'),
   ).toBeOnTheScreen();
@@ -69,16 +81,20 @@ test("the platform's date picker is bounded by the cycle and gives a local day",
   await rows();
   await press('Filters');
   await press('From date: Any date');
-  const picker = screen.UNSAFE_getByType('DateTimePicker');
-  expect(picker.props).toMatchObject({
+  // Android's is opened once, since as a component it would jump back at every render.
+  const picker =
+    Platform.OS === 'ios'
+      ? screen.UNSAFE_getByType('DateTimePicker').props
+      : DateTimePickerAndroid.open.mock.lastCall[0];
+  expect(picker).toMatchObject({
     minimumDate: new Date(2023, 0, 1),
     maximumDate: new Date(2024, 11, 31, 23, 59),
   });
-  act(() => picker.props.onValueChange({}, new Date(2024, 9, 1, 23, 30)));
+  act(() => picker.onValueChange({}, new Date(2024, 9, 1, 23, 30)));
   if (Platform.OS === 'ios') await press('Done');
-  await press('Apply');
+  await press('Apply · 1 record');
   expect(await see('1 contribution')).toBeOnTheScreen();
-  expect(standIn.requests.at(-1).url.searchParams.get('min_date')).toBe('2024-10-01');
+  expect(screen.getByText('From Oct 1, 2024')).toBeOnTheScreen();
 });
 
 test('the back button closes the sheet, and pulling the list asks again', async () => {
@@ -89,7 +105,8 @@ test('the back button closes the sheet, and pulling the list asks again', async 
   expect(screen.queryByTestId('filters-apply')).toBeNull();
   standIn.requests.length = 0;
   await act(() => screen.UNSAFE_getByType(RefreshControl).props.onRefresh());
-  expect(standIn.requests.filter(({ url }) => url.pathname.includes('schedule_a'))).toHaveLength(1);
+  expect(standIn.requests.filter(({ url }) => url.pathname.includes('schedule_a'))).toHaveLength(3);
+  expect(standIn.requests[0].headers['cache-control']).toBe('no-cache, no-store');
 });
 
 test('losing the connection brings the banner', async () => {
@@ -103,6 +120,91 @@ test('losing the connection brings the banner', async () => {
   expect(screen.queryByTestId('offline-banner')).toBeNull();
 });
 
+test('a stale "offline" blocks no request, and a reply corrects it', async () => {
+  launch(LIST);
+  await rows();
+  act(() => NetInfo.addEventListener.mock.calls[0][0]({ isConnected: false }));
+  await act(() => screen.UNSAFE_getByType(RefreshControl).props.onRefresh());
+  expect(screen.queryByTestId('offline-banner')).toBeNull();
+});
+
+test('a screen reader hears a result, and each refused Apply', async () => {
+  const announce = jest.spyOn(AccessibilityInfo, 'announceForAccessibilityWithOptions');
+  const heard = (text) => announce.mock.calls.filter(([said]) => said === text).length;
+  announce.mockClear();
+  launch(LIST);
+  await rows();
+  expect(heard('2 contributions, $500.00')).toBe(1);
+  await press('Filters');
+  fireEvent.changeText(screen.getByTestId('filter-min'), '50');
+  await press('Apply');
+  await press('Apply');
+  expect(heard('Minimum is $100')).toBe(2);
+});
+
+test('the tab bar has the trait that each platform knows', async () => {
+  launch();
+  const tab = await screen.findByRole(
+    Platform.OS === 'ios' ? 'button' : 'tab',
+    { name: 'Search', selected: true },
+    SLOWLY,
+  );
+  expect(tab).toBeOnTheScreen();
+  expect(screen.UNSAFE_queryAllByProps({ accessibilityRole: 'tabbar' }).length > 0).toBe(
+    Platform.OS === 'ios',
+  );
+});
+
+test('a sheet keeps a landscape screen, and puts the keyboard away', async () => {
+  const dismiss = jest.spyOn(Keyboard, 'dismiss');
+  launch();
+  await screen.findByTestId('search-input', {}, SLOWLY);
+  dismiss.mockClear();
+  await press('Party');
+  expect(screen.UNSAFE_getByType(Modal).props.supportedOrientations).toContain('landscape');
+  expect(dismiss).toHaveBeenCalled();
+});
+
+test('on Android, text with a capped size has no line height to outgrow it', async () => {
+  launch(LIST);
+  const { lineHeight } = StyleSheet.flatten((await see('Contributions')).props.style);
+  expect(lineHeight === undefined).toBe(Platform.OS === 'android');
+});
+
+test("after a cold link, Back leads to the candidate, Android's own too", async () => {
+  const listen = jest.spyOn(BackHandler, 'addEventListener');
+  listen.mockClear();
+  launch(LIST);
+  await rows();
+  if (Platform.OS === 'ios') await press('Back');
+  else act(() => void listen.mock.calls.reverse().some(([, handle]) => handle()));
+  expect(await screen.findAllByTestId('top-contributor', {}, SLOWLY)).toHaveLength(2);
+});
+
+test('an outside link keeps an ampersand and a percent sign in a name', async () => {
+  const listen = jest.spyOn(Linking, 'addEventListener');
+  launch();
+  await screen.findByTestId('search-input', {}, SLOWLY);
+  const url = `campaignfinance:/${LIST}&contributor=AT%26T%20%2541`;
+  await act(() => listen.mock.lastCall[1]({ url }));
+  expect(await see('Contributor: AT&T %41')).toBeOnTheScreen();
+});
+
+test("Share hands the system's sheet the figure, its filters, its time and its address", async () => {
+  const share = jest.spyOn(Share, 'share').mockResolvedValue({});
+  launch(`${LIST}&name=doe&from=2024-10-01`);
+  await rows();
+  await press('Share');
+  expect(share.mock.lastCall[0].message.split('\n')).toEqual([
+    'Contributions to ALDERMOOR, JUNIPER · 2023–2024',
+    'Filters: Records of $100 or more · From Oct 1, 2024 · Name: doe',
+    '1 contribution, $250.00 (exact, before refunds)',
+    'fec.gov also lists memos and other records that this sum leaves out.',
+    expect.stringMatching(/^Source: Federal Election Commission, retrieved \w+ \d+, \d{4}, \d/),
+    'https://www.fec.gov/data/receipts/?data_type=processed&committee_id=C00000100&two_year_transaction_period=2024&min_amount=100&min_date=10%2F01%2F2024&contributor_name=DOE',
+  ]);
+});
+
 test("a theme reaches the system's own controls, and About opens", async () => {
   const setColorScheme = jest.spyOn(Appearance, 'setColorScheme');
   launch('/settings');
@@ -112,9 +214,16 @@ test("a theme reaches the system's own controls, and About opens", async () => {
   expect(await see(/not affiliated with the commission/)).toBeOnTheScreen();
 });
 
-test('without a store, Tip says so', async () => {
+test('without a store Tip says so, and offline it says that instead', async () => {
   launch('/tip');
   expect(await see(/not available here/)).toBeOnTheScreen();
+  const report = (isConnected) =>
+    act(() => NetInfo.addEventListener.mock.calls[0][0]({ isConnected }));
+  report(false);
+  expect(await see(/You’re offline/)).toBeOnTheScreen();
+  expect(screen.getByRole('button', { name: 'Retry' })).toBeOnTheScreen();
+  report(true);
+  await see(/not available here/);
 });
 
 test('without a mail app, Feedback shows the address and keeps the message', async () => {

@@ -1,7 +1,11 @@
 /** Sentences that more than one screen must say in the same words. */
+import { counted } from '../lib/format';
+
 export const PARTIAL = 'Based on loaded records';
 
-export const NO_REPORTS = 'No reports yet';
+export const SO_FAR = 'so far';
+
+export const OUTDATED = 'Saved by an earlier version of the app, which did not read corrections';
 
 export const CORPORATE_NOTE =
   'Corporate means organizations such as partnerships, LLCs and tribes. Corporations cannot give to candidates directly; their PACs are under PAC.';
@@ -9,3 +13,10 @@ export const CORPORATE_NOTE =
 export const SAVE_FAILED = 'The last change couldn’t be saved. Free up space on this device.';
 
 export const NONE_READABLE = 'No readable records were found.';
+
+const CERTAINTY = { exact: '', about: 'about ', atLeast: 'at least ' };
+
+/** A number of records, saying how sure it is. */
+export const sizeText = ({ count, certainty }) => CERTAINTY[certainty] + counted(count, 'record');
+
+export const NO_STATE_NOTE = 'Records with no state are left out.';

@@ -29,7 +29,7 @@ test('2. Every corporate row has the corporate icon and is at least $100', async
   await app.follow(app.button('All contributions'));
   await app.choose('Corporate');
   const rows = app.id('contribution-row');
-  await expect(rows).toHaveCount(expectedList(SENATOR_ROWS, 'corporate').length);
+  await expect(rows).toHaveCount(expectedList(SENATOR_ROWS, { type: 'corporate' }).length);
   for (const row of await rows.all()) {
     await expect(row.getByTestId('icon-corporate')).toHaveCount(1);
     const amount = /\$([\d,.]+)/.exec(await row.innerText())[1];

@@ -7,7 +7,7 @@ function layoutFaults() {
   const inUse = (element) => element.checkVisibility() && !element.closest('[aria-hidden=true]');
   const faults = [];
   for (const control of scope.querySelectorAll(
-    'button, input, textarea, [role=radio], [role=tab], [role=link]',
+    'button, input, textarea, [role=radio], [role=tab], [role=link], [role=switch], [role=checkbox]',
   )) {
     const { width, height } = control.getBoundingClientRect();
     if (inUse(control) && Math.min(width, height) < 43.9)
@@ -23,7 +23,7 @@ function layoutFaults() {
     scroller: scrollerOf(element),
   }));
   for (const [at, { element, box, scroller }] of texts.entries()) {
-    const slides = element.closest('[aria-label=Cycle]');
+    const slides = element.closest('[data-testid=chip-strip]');
     const isCut =
       element.scrollWidth > element.clientWidth + 1 ||
       element.scrollHeight > element.clientHeight + 2;

@@ -1,5 +1,8 @@
 /** What a user can do in the app, for the browser tests, the screenshots and the benchmark. */
 
+/** Taps closer together than this, at one place, are a double tap. */
+const BETWEEN_TAPS_MS = 320;
+
 function appOn(page, origin) {
   const shown = (locator) => locator.filter({ visible: true });
   const app = {
@@ -9,14 +12,40 @@ function appOn(page, origin) {
     sheet: (name) => page.getByRole('dialog', { name }),
     open: (path = '/') => page.goto(origin + path),
     tab: (name) => page.getByRole('tab', { name }).click(),
-    choose: (name) => page.getByRole('radio', { name }).click(),
+    choose: (name) => shown(page.getByRole('radio', { name, exact: true })).click(),
     back: () => app.follow(app.button('Back')),
+    /** Lets the last tap become one of its own. */
+    pause: () => page.waitForTimeout(BETWEEN_TAPS_MS),
 
     /** Taps something that leads to another screen, and waits to arrive. */
     async follow(control) {
       const from = page.url();
       await control.click();
       await page.waitForFunction((address) => location.href !== address, from);
+      await app.pause();
+    },
+
+    async doubleTap(control) {
+      await control.scrollIntoViewIfNeeded();
+      await app.pause();
+      const { x, y, width, height } = await control.boundingBox();
+      // Timed here, since a busy machine would deliver the second tap late.
+      const devtools = await page.context().newCDPSession(page);
+      const start = Date.now() / 1000;
+      for (const timestamp of [start, start + 0.13]) {
+        for (const type of ['mousePressed', 'mouseReleased']) {
+          const place = { x: x + width / 2, y: y + height / 2 };
+          await devtools.send('Input.dispatchMouseEvent', {
+            type,
+            timestamp,
+            ...place,
+            button: 'left',
+            clickCount: 1,
+          });
+        }
+        await page.waitForTimeout(130);
+      }
+      await app.pause();
     },
 
     async search(text) {
@@ -26,6 +55,7 @@ function appOn(page, origin) {
     async pick(chip, option) {
       await app.button(new RegExp(`^${chip}`)).click();
       await app.sheet(chip).getByRole('button', { name: option }).first().click();
+      await app.pause();
     },
     async openCandidate(name) {
       await app.search(name);
@@ -38,6 +68,7 @@ function appOn(page, origin) {
         await page.getByLabel(label, { exact: true }).fill(value);
       }
       await app.id('filters-apply').click();
+      await app.pause();
     },
     scrollList: (screens) =>
       app.id('contribution-list').evaluate((list, by) => {

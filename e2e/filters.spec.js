@@ -1,6 +1,14 @@
 const { campaignWith, ID } = require('../testing/campaigns');
-const { expectedList } = require('../testing/oracle');
-const { expect, expectExactSummary, SENATOR_LIST, SENATOR_ROWS, test } = require('./fixtures');
+const { campaignRows, expectedList } = require('../testing/oracle');
+const {
+  expect,
+  expectExactSummary,
+  SAMPLE,
+  SENATOR,
+  SENATOR_LIST,
+  SENATOR_ROWS,
+  test,
+} = require('./fixtures');
 
 test.beforeEach(async ({ app }) => {
   await app.open(SENATOR_LIST);
@@ -14,21 +22,21 @@ test('filters show as chips, combine with segments, and cost nothing the second 
 }) => {
   const before = standIn.requests.length;
   await app.filter({ 'Min amount': ' $1,000.00 ', Employer: 'Retired' });
-  const filter = { minCents: 100_000, employer: 'retired' };
-  await expectExactSummary(app, expectedList(SENATOR_ROWS, 'all', filter));
+  const filter = { min: 100_000, employer: 'retired' };
+  await expectExactSummary(app, expectedList(SENATOR_ROWS, filter));
   await expect(app.id('filters-open')).toHaveText('Filters (2)');
   expect(standIn.requests).toHaveLength(before + 1);
 
   await app.button('Remove Employer: Retired').click();
   await app.button('Load all for the exact sum').click();
-  await expectExactSummary(app, expectedList(SENATOR_ROWS, 'all', { minCents: 100_000 }));
+  await expectExactSummary(app, expectedList(SENATOR_ROWS, { min: 100_000 }));
   const later = standIn.requests.length;
   await app.filter({ Employer: 'RETIRED' });
-  await expectExactSummary(app, expectedList(SENATOR_ROWS, 'all', filter));
+  await expectExactSummary(app, expectedList(SENATOR_ROWS, filter));
   expect(standIn.requests).toHaveLength(later);
 
   await app.choose('Individual');
-  await expectExactSummary(app, expectedList(SENATOR_ROWS, 'individual', filter));
+  await expectExactSummary(app, expectedList(SENATOR_ROWS, { ...filter, type: 'individual' }));
   await app.choose('PAC');
   await expect(app.text('No contributions match these filters.')).toBeVisible();
   await app.button('Clear filters').click();
@@ -36,23 +44,27 @@ test('filters show as chips, combine with segments, and cost nothing the second 
   await expect(page.getByRole('radio', { name: 'PAC' })).toBeChecked();
 });
 
-test('a state is found by its code, and a sort applies', async ({ app, page }) => {
+test('several states are found by code or name, and a sort applies', async ({ app, page }) => {
   await app.id('filters-open').click();
   await app.button('State').click();
   await page.getByLabel('Find a state').fill('tx');
   await app.button(/^Texas/).click();
+  await page.getByLabel('Find a state').fill('abroad');
+  await app.pause();
+  await app.button(/^Abroad or not given/).click();
+  await app.button('Done').click();
   await app.button('Largest first').click();
   await app.id('filters-apply').click();
-  const rows = expectedList(SENATOR_ROWS, 'all', { state: 'TX', sort: 'amount_desc' });
+  const rows = expectedList(SENATOR_ROWS, { state: ['OTHER', 'TX'], sort: 'amount_desc' });
   await expectExactSummary(app, rows);
   await expect(app.id('contribution-row').first()).toContainText(rows[0].contributor_name);
 });
 
 test('rows of an earlier filter never show under a later one', async ({ app, standIn }) => {
   standIn.fail({ kind: 'delay', delayMs: 600_000 });
-  await app.filter({ 'Min amount': '5000' });
+  await app.filter({ Name: 'nobody' });
   await expect(app.text('Loading…')).toBeVisible();
-  await expect(app.id('contribution-row').or(app.id('list-summary'))).toHaveCount(0);
+  await expect(app.id('contribution-row').or(app.text(/\$\d/))).toHaveCount(0);
 });
 
 test('filters and the scroll position survive a visit to Detail', async ({
@@ -61,7 +73,7 @@ test('filters and the scroll position survive a visit to Detail', async ({
   standIn,
 }) => {
   await app.filter({ 'Min amount': '500' });
-  await expect(app.id('list-summary')).toContainText('50 of');
+  await expect(app.id('list-summary')).toContainText(/^\d+ records/);
   await expect.poll(() => app.scrollList(0.5)).toBeGreaterThan(1200);
   const [position, requests] = [await app.scrollList(0), standIn.requests.length];
   await expect(async () => {
@@ -74,7 +86,10 @@ test('filters and the scroll position survive a visit to Detail', async ({
   expect(standIn.requests).toHaveLength(requests);
 });
 
-test('Escape, the backdrop and a drag each discard the draft', async ({ app, page }) => {
+test('Escape, the backdrop and a drag each apply nothing, and keep the draft', async ({
+  app,
+  page,
+}) => {
   async function drag() {
     const { x, y } = await app.id('sheet-handle').boundingBox();
     await page.mouse.move(x + 150, y + 10);
@@ -89,11 +104,14 @@ test('Escape, the backdrop and a drag each discard the draft', async ({ app, pag
   ]) {
     await app.id('filters-open').click();
     await app.sheet('Filters').waitFor();
-    await expect(app.id('filter-min')).toHaveValue('');
-    await app.id('filter-min').fill('900');
+    await app.id('filter-min').press('End');
+    await app.id('filter-min').pressSequentially('9');
     await dismiss();
     await expect(app.id('filters-apply')).toHaveCount(0);
   }
+  await app.id('filters-open').click();
+  await expect(app.id('filter-min')).toHaveValue('999');
+  await app.button('Close').click();
   await expect(app.id('filters-open')).toHaveText('Filters');
 });
 
@@ -151,3 +169,89 @@ for (const [timezoneId, locale, days, amount] of [
     });
   });
 }
+
+test('a message about a range goes when either end is corrected', async ({ app }) => {
+  await app.filter({ 'Min amount': '900', 'Max amount': '500' });
+  await expect(app.text('Max must be at least min')).toBeVisible();
+  await app.id('filter-min').fill('400');
+  await expect(app.text('Max must be at least min')).toHaveCount(0);
+});
+
+test('on a whole set, presets fill the draft, Apply counts the matches, and the link holds the filter', async ({
+  app,
+  page,
+  standIn,
+}) => {
+  await app.button(/^Load all/).click();
+  await expectExactSummary(app, SENATOR_ROWS);
+  const spent = standIn.requests.length;
+  await app.id('filters-open').click();
+  for (const sort of ['Newest', 'Oldest', 'Largest', 'Smallest'])
+    await expect(app.button(`${sort} first`)).toBeInViewport({ ratio: 1 });
+  for (const chip of ['$1,000 or more', 'Q2 2024', 'Outside Ohio']) await app.button(chip).click();
+  await expect(page.getByLabel('To date')).toHaveValue('2024-06-30');
+  const filter = { min: 1000_00, from: '2024-04-01', to: '2024-06-30', state: ['-OH'] };
+  await expect(app.id('filters-apply')).toHaveText(
+    `Apply · ${expectedList(SENATOR_ROWS, filter).length} records`,
+  );
+  await app.id('filters-apply').click();
+  await expect(app.text('Records with no state are left out')).toBeVisible();
+  await page.getByRole('switch').click();
+
+  await expect(page).toHaveURL(/counted=true/);
+  expect(Object.fromEntries(new URL(page.url()).searchParams)).toEqual({
+    cycle: '2024',
+    counted: 'true',
+    min: '1000',
+    from: filter.from,
+    to: filter.to,
+    state: '-OH',
+  });
+  await page.reload();
+  await expectExactSummary(app, expectedList(SENATOR_ROWS, filter));
+  await expect(app.text('not in the sum')).toHaveCount(0);
+  expect(standIn.requests).toHaveLength(spent);
+});
+
+test('another cycle keeps the filters, and All cycles needs a name', async ({ app }) => {
+  await app.filter({ 'Min amount': '1000', 'From date': '2024-01-01' });
+  await app.button(/^Cycle/).click();
+  await expect(app.button(/^All cycles/)).toBeDisabled();
+  await app.sheet('Cycle').getByRole('button', { name: '2021–2022' }).click();
+  await expectExactSummary(
+    app,
+    expectedList(campaignRows(SAMPLE, SENATOR, 2022), { min: 1000_00 }),
+  );
+  await expect(app.button(/^Remove/)).toHaveText(['Min $1,000.00']);
+});
+
+test('each employer that matches is named with its sum, and can be left out', async ({
+  app,
+  page,
+  standIn,
+}) => {
+  const employers = ['APPLE', 'APPLE INC.', 'APPLEBEES', 'PINEAPPLE CO'];
+  standIn.data = campaignWith(employers.map((contributor_employer) => ({ contributor_employer })));
+  await app.open(`/candidate/${ID}/contributions?cycle=2024&employer=apple`);
+  await expect(app.id('employer-subtotal')).toContainText([
+    /^APPLE.*\$500\.00/,
+    /^APPLEBEES\$250\.00/,
+  ]);
+  await app.id('employer-subtotal').last().click();
+  await expect(page).toHaveURL(/omit=APPLEBEES/);
+  await expectExactSummary(app, standIn.data.schedule_a.slice(0, 2));
+  await expect(app.id('employer-subtotal').last()).not.toBeChecked();
+});
+
+test('a double tap on Apply, on a chip or on Back does one thing', async ({ app, page }) => {
+  await app.id('filters-open').click();
+  await app.id('filter-min').fill('500');
+  await app.id('filter-max').fill('900');
+  await app.doubleTap(app.id('filters-apply'));
+  await expect(page).toHaveURL(/contributions\?.*max=900/);
+  await app.doubleTap(app.button(/^Remove Min/));
+  await expect(app.button(/^Remove/)).toHaveText(['Max $900.00']);
+  await app.follow(app.id('contribution-row').first());
+  await app.doubleTap(app.button('Back'));
+  await expect(app.button(/^Remove/)).toHaveText(['Max $900.00']);
+});

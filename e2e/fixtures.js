@@ -23,13 +23,11 @@ const test = base.extend({
       if (message.type() === 'error' && !message.text().startsWith('Failed to load resource'))
         troubles.push(message.text());
     });
-    await context.route(
-      (url) => url.origin !== standIn.origin,
-      (route) => {
-        troubles.push(`Request to ${route.request().url()}`);
-        return route.abort();
-      },
-    );
+    // Intercepting requests would turn the browser's HTTP cache off, and hide what it replays.
+    context.on('request', (request) => {
+      if (!request.url().startsWith('mailto:') && new URL(request.url()).origin !== standIn.origin)
+        troubles.push(`Request to ${request.url()}`);
+    });
     await provide(appOn(page, standIn.origin));
     expect(troubles).toEqual([]);
   },
@@ -51,11 +49,30 @@ async function settled(app, page) {
   await expect(app.button('Refresh').and(page.locator('[aria-disabled=true]'))).toHaveCount(0);
 }
 
+const receiptsAsked = (standIn) =>
+  standIn.requests.filter(({ url }) => url.pathname.endsWith('schedule_a/'));
+
+/** The contributor and amount of each row on screen, from the top. */
+const rowsInSight = (page) =>
+  page.evaluate(() =>
+    [...document.querySelectorAll('[data-testid=contribution-row]')]
+      .filter(
+        (row) =>
+          row.checkVisibility() &&
+          row.getBoundingClientRect().top > 0 &&
+          row.getBoundingClientRect().top < innerHeight,
+      )
+      .map((row) => /^.*?\$[\d,]+\.\d\d/.exec(row.ariaLabel)[0]),
+  );
+
 module.exports = {
+  receiptsAsked,
+  rowsInSight,
   test,
   expect,
   expectExactSummary,
   settled,
+  SAMPLE,
   SENATOR,
   SENATOR_LIST: `/candidate/${SENATOR}/contributions?cycle=2024`,
   SENATOR_ROWS: campaignRows(SAMPLE, SENATOR, 2024),

@@ -23,7 +23,9 @@ test('when receipts hang, header and totals stay, and Retry follows one automati
   await page.clock.install();
   standIn.fail({ kind: 'delay', delayMs: 600_000, match: 'schedule_a' });
   const asked = () =>
-    standIn.requests.filter(({ url }) => url.search.includes('contributor_type=individual')).length;
+    standIn.requests.filter(({ url }) =>
+      /min_amount=100.*contributor_type=individual/.test(url.search),
+    ).length;
   await app.open(`/candidate/${SENATOR}?cycle=2024`);
   await expect.poll(asked).toBe(1);
   await page.clock.runFor(17_000);
@@ -42,7 +44,8 @@ for (const [state, openCycle] of [
   ['nothing is filed', 2024],
   ['the provider has not opened the cycle', 2022],
 ]) {
-  test(`when ${state}, it says "No reports yet" and never $0`, async ({ app, standIn }) => {
+  test(`when ${state}, it says "No reports yet" and never $0`, async ({ app, page, standIn }) => {
+    await page.clock.install({ time: new Date(2023, 0, 9) });
     standIn.data = {
       ...campaignWith([]),
       candidate_totals: [],
@@ -53,6 +56,9 @@ for (const [state, openCycle] of [
     await expect(app.text('$0')).toHaveCount(0);
     await app.open(`/candidate/${ID}/contributions`);
     await expect(app.text('No reports yet')).toBeVisible();
+    await page.clock.setSystemTime(new Date(2025, 0, 9));
+    await app.open(`/candidate/${ID}`);
+    await expect(app.id('totals-card')).toHaveText('No reports');
   });
 }
 
@@ -67,7 +73,7 @@ test('when the key stays blocked, saved data shows with the real wait', async ({
   standIn.fail({ kind: 'rateLimit', retryAfter: '3000' });
   await app.button('Refresh').click();
   await expect(app.id('offline-banner')).toContainText(
-    /Last updated.*Too many requests.*50 minutes.*Retry in/,
+    /Last updated.*Too many requests, try again in 50 minutesRetry in 50 minutes$/,
   );
   await expect(app.id('top-contributor')).toHaveCount(10);
 });

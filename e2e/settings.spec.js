@@ -1,3 +1,4 @@
+const { spawnSync } = require('node:child_process');
 const { expect, test } = require('./fixtures');
 
 test('History reruns a search into the form, deletes by swipe or button, and confirms Clear all', async ({
@@ -42,11 +43,16 @@ test('Clear cached data shows the size, and leaves History and the theme', async
   await app.tab('Settings');
   await app.choose('Dark');
   await app.button(/Clear cached data [1-9][\d.]* k?B/).click();
+  await app.button('Cancel').click();
+  await expect(app.button(/Clear cached data [1-9]/)).toBeVisible();
+  await app.button(/Clear cached data/).click();
+  await app.button('Clear').click();
   await expect(app.button(/Clear cached data/)).toContainText(/data0 B/);
   expect((await page.evaluate(() => Object.keys(localStorage))).sort()).toEqual([
     'history',
     'settings',
   ]);
+  await app.pause();
   await app.tab('History');
   await app.id('history-row').click();
   await app.id('candidate-row').waitFor();
@@ -73,4 +79,44 @@ test('Feedback keeps an unsent message', async ({ app, page }) => {
   await app.back();
   await app.follow(app.button('Feedback'));
   await expect(page.getByLabel('Message')).toHaveValue('Too short');
+});
+
+test('a double tap on a bin deletes one search', async ({ app }) => {
+  await app.open();
+  for (const name of ['Aldermoor', 'Brackwater', 'Xu']) await app.search(name);
+  await app.tab('History');
+  await app.doubleTap(app.button('Delete Xu'));
+  await expect(app.id('history-row')).toHaveText([/Brackwater/, /Aldermoor/]);
+});
+
+test('on a small screen the feedback address comes into sight, and a failed Copy says so', async ({
+  app,
+  page,
+}) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await page.addInitScript(() => {
+    window.open = () => null;
+    navigator.clipboard.writeText = () => Promise.reject(new Error('Not allowed'));
+    document.execCommand = () => {
+      throw new Error('Not allowed');
+    };
+  });
+  await app.open('/feedback');
+  await page.getByLabel('Message').fill('A message that is long enough');
+  await app.button('Send').click();
+  await expect(app.text('feedback@example.com')).toBeInViewport({ ratio: 1 });
+  await app.pause();
+  await app.button('Copy').click();
+  await expect(app.text('couldn’t be copied')).toBeInViewport();
+});
+
+test('the demo says at once that its port is busy', async ({ standIn }) => {
+  const { port } = new URL(standIn.origin);
+  const { status, stdout, stderr } = spawnSync(
+    process.execPath,
+    ['scripts/demo.js', '--port', port],
+    { encoding: 'utf8' },
+  );
+  expect([status, stdout]).toEqual([1, '']);
+  expect(stderr).toMatch(/^Port \d+ is in use\. Choose another.*\n$/);
 });

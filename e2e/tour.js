@@ -9,13 +9,16 @@ function oversizedData() {
     row.name = lengthen(row.name);
   for (const row of data.candidate_totals) {
     Object.assign(row, {
+      receipts: 9_888_888_888.88,
       contributions: 8_888_888_888.88,
       individual_contributions: 4_888_888_888.88,
       contribution_refunds: 1_888_888_888.88,
     });
   }
+  for (const row of data.committee_history) row.name = lengthen(row.name);
   data.schedule_a.forEach((row, at) => {
     row.contributor_name = lengthen(row.contributor_name);
+    if (at % 4 === 0) row.contributor_employer &&= lengthen(row.contributor_employer);
     if (at % 9 === 0) row.contribution_receipt_amount = 1_888_888_888.88;
   });
   return data;
@@ -27,38 +30,65 @@ async function tour(app, page, look) {
     await sign.first().waitFor();
     // A sheet becomes a dialog once it has faded in.
     await page.waitForFunction(() => !document.querySelector('[aria-modal]:not([role=dialog])'));
+    await app.pause();
     await look(name);
   }
-  const closeSheet = () => app.button('Close').last().click();
+  const closeSheet = () => app.button('Close').last().click().then(app.pause);
 
   await stop('search-empty', app.id('search-input'));
-  await app.button('Senate').click();
   await app.button('State').click();
   await stop('state-picker', app.sheet('State'));
-  await app.button(/^Ohio/).click();
-  await app.button('Search').click();
+  await closeSheet();
+  await app.search('43081');
+  await stop('zip', app.id('race-choice'));
+  await app.search('Isleworth');
+  await app.follow(app.id('candidate-row'));
+  await stop('shared', app.text('is shared with'));
+  await app.back();
+  await app.search('Quillfeather');
+  await app.follow(app.id('candidate-row'));
+  await stop('converted', app.id('top-contributor'));
+  await app.back();
+  await app.search('ohio senate 2024');
   const candidate = app.id('candidate-row').filter({ hasText: 'ALDERMOOR' });
   await stop('search', candidate);
 
   await app.follow(candidate);
   await app.id('top-contributor').first().waitFor();
   await stop('candidate', app.text('Challenger').or(app.text('Incumbent')));
+  await app.button(/Explain/).click();
+  await stop('figures', app.sheet('About these figures'));
+  await closeSheet();
   await app.id('top-contributor').last().scrollIntoViewIfNeeded();
   await stop('top-contributors', app.id('top-contributor'));
+  for (const tally of ['Employers', 'States']) {
+    await app.choose(tally);
+    await app.id('breakdown-row').nth(4).scrollIntoViewIfNeeded();
+    await stop(tally.toLowerCase(), app.id('breakdown-row'));
+  }
 
   await app.follow(app.button('All contributions'));
   await stop('contributions', app.id('list-summary'));
-  await app.filter({ 'Min amount': '50', 'From date': '2024-10-01' });
+  await app.button('Share').click();
+  await stop('share', app.sheet('Share'));
+  await closeSheet();
+  await app.filter({ 'Min amount': '50', 'From date': '2024-01-01' });
   await stop('filters', app.text('Minimum is $100'));
-  await app.id('filter-min').fill('1,000');
+  await app.id('filter-min').fill('500');
+  await app.button('Outside Ohio').click();
+  await app.id('filter-employer').fill('s');
+  await stop('filters-more', app.id('filter-employer'));
   await app.id('filters-apply').click();
-  await stop('filtered', app.id('list-summary'));
+  await stop('filtered', app.id('employer-subtotal'));
   await app.follow(app.id('contribution-row').first());
   await stop('detail', app.text('Receiving committee'));
+  await app.follow(app.button(/^More from this contributor/));
+  await stop('all-cycles', app.id('cycle-subtotal'));
 
   await app.back();
+  await app.back();
   await page.context().setOffline(true);
-  await app.choose('PAC');
+  await app.pick('Cycle', '2017–2018');
   await stop('offline', app.text("You're offline"));
   await page.context().setOffline(false);
   await app.back();
@@ -71,7 +101,10 @@ async function tour(app, page, look) {
   await closeSheet();
 
   await app.tab('Settings');
-  await stop('settings', app.text(/\d kB/));
+  await stop('settings', app.text(/\d [kM]B/));
+  await app.button(/^Clear cached data/).click();
+  await stop('clear-cache', app.sheet('Clear cached data'));
+  await closeSheet();
   await app.follow(app.button('Tip'));
   await stop('tip', app.text('$0.99'));
   await app.button(/Small tip/).click();

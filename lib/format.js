@@ -3,6 +3,12 @@ import { compact } from 'es-toolkit';
 const DAY = { year: 'numeric', month: 'short', day: 'numeric' };
 
 const dollars = new Intl.NumberFormat('en-US', { style: 'currency', currency: 'USD' });
+const wholeDollars = new Intl.NumberFormat('en-US', {
+  style: 'currency',
+  currency: 'USD',
+  minimumFractionDigits: 0,
+  maximumFractionDigits: 0,
+});
 const whole = new Intl.NumberFormat('en-US');
 // A bare date parses as midnight UTC, so showing it in UTC gives the same day everywhere.
 const calendarDay = new Intl.DateTimeFormat(undefined, { ...DAY, timeZone: 'UTC' });
@@ -10,6 +16,8 @@ const calendarDay = new Intl.DateTimeFormat(undefined, { ...DAY, timeZone: 'UTC'
 const moment = new Intl.DateTimeFormat(undefined, { ...DAY, hour: 'numeric', minute: '2-digit' });
 
 export const money = (cents) => dollars.format(cents / 100);
+
+export const roundMoney = (cents) => wholeDollars.format(cents / 100);
 
 export const number = (count) => whole.format(count);
 

@@ -1,6 +1,6 @@
-import { candidateRow, committeeRow, readPage, receiptRow, totalsRow } from '../lib/fec/schemas';
+import { candidateRow, committeeRow, pageOf, receiptRow, totalsRow } from '../lib/fec/schemas';
 import { createTransport } from '../lib/fec/transport';
-import { receiptsRequest } from '../lib/fec/receiptQueries';
+import { receiptsRequest } from '../lib/fec/records/queries';
 import { startStandIn } from '../stand-in/server';
 import { exchanges, referenceData } from './files';
 
@@ -11,7 +11,7 @@ test.each([
   ['receipts-empty-with-count', receiptRow],
 ])('every row of the live reply %s is readable', (name, schema) => {
   const body = referenceData(`replies/${name}.json`);
-  const { rows, unreadable } = readPage(schema, body);
+  const { rows, unreadable } = pageOf(schema)(body);
   expect([rows.length, unreadable]).toEqual([body.results.length, 0]);
 });
 
@@ -26,7 +26,7 @@ test("every row of the provider's replies to the app's kinds of request is reada
     ({ name, status }) => status === 200 && /^(plan|walk|search|history)\//.test(name),
   );
   const unreadable = replies.filter(
-    ({ path, body }) => readPage(schemas.find(([at]) => at.test(path))[1], body).unreadable,
+    ({ path, body }) => pageOf(schemas.find(([at]) => at.test(path))[1])(body).unreadable,
   );
   expect([replies.length > 100, unreadable]).toEqual([true, []]);
 });
@@ -48,8 +48,8 @@ test.each([
     isOnline: () => true,
     retryDelayMs: 0,
   });
-  const outcome = await send(receiptsRequest({}, {})).then(
-    ({ results }) => results.length || 'no rows',
+  const outcome = await send(receiptsRequest({ query: {} })).then(
+    ({ rows }) => rows.length || 'no rows',
     ({ kind }) => kind,
   );
   server.close();

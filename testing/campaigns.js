@@ -35,4 +35,12 @@ function campaignWith(receipts, data = oneCampaign()) {
   return { ...data, schedule_a };
 }
 
-module.exports = { campaignWith, ID, oneCampaign };
+/** The rows as an amended report gives them: under new ids, and if `loaded` is given, a new load date. */
+const renumbered = (rows, loaded) =>
+  rows.map((row) => ({
+    ...row,
+    sub_id: String(BigInt(row.sub_id) + 10_000_000_000n),
+    ...(loaded && { load_date: new Date(loaded).toISOString().slice(0, 19) }),
+  }));
+
+module.exports = { campaignWith, ID, oneCampaign, renumbered };

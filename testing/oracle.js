@@ -1,18 +1,56 @@
 /** The counting rules and filters, written a second time over raw provider rows, to check the app. */
 
 const GIFT_LINES = ['11AI', '11A1', '11B', '11C', '11D', '17A', '17B', '17C', '17D', null];
-const isOneOf = (value, ...values) => values.includes(value);
+const HOME_CODES =
+  /^(A[AEKLPRSZ]|C[AOT]|D[CE]|FL|G[AU]|HI|I[ADLN]|K[SY]|LA|M[ADEINOPST]|N[CDEHJMVY]|O[HKR]|P[AR]|RI|S[CD]|T[NX]|U[ST]|V[AIT]|W[AIVY])$/;
+const isOneOf = (value, ...values) => values.includes(value ?? null);
 
 const centsOf = (row) => Number(row.contribution_receipt_amount.toFixed(2).replace('.', ''));
 
 const nameOf = (row) =>
   (row.contributor_name ?? '').toUpperCase().split(' ').filter(Boolean).join(' ');
 
+const isPersonsMemo = (row) =>
+  row.memo_code === 'X' &&
+  row.entity_type === 'IND' &&
+  isOneOf(row.line_number, ...GIFT_LINES) &&
+  row.filing_form !== 'F3X';
+
+/** Copies of the rows, with `answers` set on the one positive memo that answers each negative memo. */
+function withAnswers(rows) {
+  const copies = rows.map((row) => ({ ...row }));
+  const memos = copies.filter(isPersonsMemo).sort((a, b) => (a.sub_id < b.sub_id ? -1 : 1));
+  const open = new Set(memos.filter((row) => centsOf(row) < 0));
+  const surname = (row) => nameOf(row).split(',')[0];
+  const preferences = [
+    (plus, minus) => nameOf(plus) === nameOf(minus),
+    (plus) => /REATTRIB|REDESIG/.test(plus.memo_text),
+    (plus, minus) => surname(plus) === surname(minus),
+    () => true,
+  ];
+  for (const prefers of preferences) {
+    for (const minus of open) {
+      const plus = memos.find(
+        (row) =>
+          !row.answers &&
+          row.contribution_receipt_amount === -minus.contribution_receipt_amount &&
+          row.contribution_receipt_date === minus.contribution_receipt_date &&
+          row.committee_id === minus.committee_id &&
+          prefers(row, minus),
+      );
+      if (plus) plus.answers = open.delete(minus);
+    }
+  }
+  return copies;
+}
+
 function counts(row) {
   const isMemo = row.memo_code === 'X';
-  if (/^(ACTBLUE|WINRED)/.test(nameOf(row))) return false;
+  if (/^(ACTBLUE|WINRED)/.test(nameOf(row)) || row.filing_form === 'F3X') return false;
   if (isOneOf(row.line_number, '12', '18')) return isMemo && !nameOf(row).includes('UNITEMIZED');
-  return !isMemo && GIFT_LINES.includes(row.line_number);
+  return (
+    isOneOf(row.line_number, ...GIFT_LINES) && (!isMemo || centsOf(row) < 0 || row.answers === true)
+  );
 }
 
 function categoryOf(row) {
@@ -23,44 +61,56 @@ function categoryOf(row) {
   return type === 'ORG' && isOneOf(line, '11AI', '11A1', '17A', null) ? 'corporate' : 'other';
 }
 
-/** The rows of $100 or more of a candidate's principal and authorized committees in a cycle. */
+/** A cycle's rows of $100 or more, and people's of -$100 or less, of a candidate's own committees. */
 function campaignRows(data, id, cycle) {
-  const ours = data.candidate_committee_links
+  const linked = data.candidate_committee_links
     .filter((link) => link.candidate_id === id && link.cycle === cycle)
     .map((link) => link.committee_id);
   const committees = data.committee_history
+    .filter((row) => row.cycle === cycle)
     .filter(
       (row) =>
-        row.cycle === cycle && ours.includes(row.committee_id) && 'PA'.includes(row.designation),
+        row.former_candidate_id === id ||
+        (linked.includes(row.committee_id) && 'PA'.includes(row.designation)),
     )
     .map((row) => row.committee_id);
-  return data.schedule_a.filter(
-    (row) =>
-      row.two_year_transaction_period === cycle &&
-      committees.includes(row.committee_id) &&
-      row.contribution_receipt_amount >= 100,
+  return withAnswers(
+    data.schedule_a.filter(
+      ({ contribution_receipt_amount: dollars, ...row }) =>
+        row.two_year_transaction_period === cycle &&
+        committees.includes(row.committee_id) &&
+        (dollars >= 100 || (dollars <= -100 && row.entity_type === 'IND')),
+    ),
   );
 }
 
 const hasWord = (text, start) => !start || new RegExp(`(^|\\W)${start}`, 'i').test(text ?? '');
 
-/** What a list must hold, in order. The filter's text must be one plain word. */
-function expectedList(rows, segment = 'all', filter = {}) {
-  const { sort = 'date_desc', minCents = 0, maxCents = Infinity, from, to, state } = filter;
+function isFrom(filed, codes) {
+  if (codes[0].startsWith('-')) return Boolean(filed) && `-${filed}` !== codes[0];
+  return codes.includes(HOME_CODES.test(filed) ? filed : 'OTHER');
+}
+
+/** What a list must hold, in order. Typed text must be one plain word, and `omit` whole employers. */
+function expectedList(rows, filter = {}) {
+  const { type, sort = 'date_desc', min = 0, max = Infinity, from, to, state, city } = filter;
   const place = (row) =>
     (sort.startsWith('date')
       ? (row.contribution_receipt_date ?? 'x')
-      : String(centsOf(row)).padStart(15, '0')) + row.sub_id;
+      : String(1e14 + centsOf(row)).padStart(16, '0')) + row.sub_id;
   const ascending = rows
-    .filter((row) => segment === 'all' || categoryOf(row) === segment)
-    .filter((row) => centsOf(row) >= minCents && centsOf(row) <= maxCents)
+    .filter((row) => !type || categoryOf(row) === type)
+    .filter((row) => !filter.counted || counts(row))
+    .filter((row) => Math.abs(centsOf(row)) >= min && Math.abs(centsOf(row)) <= max)
     .filter(
       ({ contribution_receipt_date: day }) =>
         (!from || (day && day >= from)) && (!to || (day && day <= to)),
     )
-    .filter((row) => !state || row.contributor_state === state)
+    .filter((row) => !state || isFrom(row.contributor_state, state))
+    .filter((row) => !city || row.contributor_city === city.toUpperCase())
     .filter((row) => hasWord(row.contributor_name, filter.name))
     .filter((row) => hasWord(row.contributor_employer, filter.employer))
+    .filter((row) => !filter.omit?.includes(row.contributor_employer?.replace(/\W/g, '')))
     .filter((row) => hasWord(row.contributor_occupation, filter.occupation))
     .filter((row) => !filter.contributor || nameOf(row) === filter.contributor)
     .sort((a, b) => (place(a) < place(b) ? -1 : 1));
@@ -68,8 +118,11 @@ function expectedList(rows, segment = 'all', filter = {}) {
 }
 
 function expectedTally(rows) {
-  const gifts = rows.filter(counts);
-  return { count: gifts.length, cents: gifts.reduce((sum, row) => sum + centsOf(row), 0) };
+  const counted = rows.filter(counts);
+  return {
+    count: counted.filter((row) => centsOf(row) > 0 && !row.answers).length,
+    cents: counted.reduce((sum, row) => sum + centsOf(row), 0),
+  };
 }
 
 /** Every contributor, as `{ key, cents }`, from the largest down. */
@@ -80,9 +133,24 @@ function expectedRanking(rows) {
   return Object.keys(sums)
     .sort()
     .map((key) => ({ key, cents: sums[key] }))
+    .filter(({ cents }) => cents > 0)
     .sort((a, b) => b.cents - a.cents);
 }
 
-const dollars = (cents) => `$${(cents / 100).toFixed(2).replace(/\B(?=(\d{3})+\.)/g, ',')}`;
+/** How many of these contributors are in the true top ten, or tied with its last. */
+function rightNames(rows, keys) {
+  const truth = expectedRanking(rows);
+  return truth.filter(({ key, cents }) => cents >= truth[9].cents && keys.includes(key)).length;
+}
 
-module.exports = { campaignRows, dollars, expectedList, expectedRanking, expectedTally };
+const dollars = (cents) =>
+  `${cents < 0 ? '-' : ''}$${(Math.abs(cents) / 100).toFixed(2).replace(/\B(?=(\d{3})+\.)/g, ',')}`;
+
+module.exports = {
+  campaignRows,
+  dollars,
+  expectedList,
+  expectedRanking,
+  expectedTally,
+  rightNames,
+};

@@ -1,90 +1,147 @@
 import { useRouter } from 'expo-router';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { contributionsLink } from '../../lib/finance/links';
-import { useCampaign } from '../../lib/hooks/useCampaign';
+import { chipLabels, raceOf } from '../../lib/finance/searchQuery';
+import { dotted } from '../../lib/format';
+import { useCampaign, useTally } from '../../lib/hooks/useCampaign';
 import { prepareContributions } from '../../lib/hooks/useContributions';
-import { useCycleSummary } from '../../lib/hooks/useCycleSummary';
-import { useOpenScreen } from '../../lib/hooks/useLink';
+import { useOpenScreen } from '../../lib/hooks/useNavigate';
+import { followSearch } from '../../lib/hooks/useSearch';
+import { useSummary } from '../../lib/hooks/useSummary';
+import { candidateLink, contributionsLink } from '../../lib/navigation/links';
 import { space } from '../../lib/theme';
 import Button from '../Button';
 import { UnknownCandidate } from '../CandidateRoute';
 import Card, { Footnote } from '../Card';
 import { LastUpdated, PullToRefresh, SavedDataBanner } from '../Freshness';
-import ProblemRow from '../Problem';
-import { NoteRow } from '../Row';
+import ProblemRow, { firstError } from '../Problem';
+import Row, { NoteRow } from '../Row';
 import Screen from '../Screen';
 import Scroller from '../Scroller';
+import Segments from '../Segments';
+import ShareButton from '../ShareButton';
+import Breakdown from './Breakdown';
 import CandidateHeader from './CandidateHeader';
+import { committeeName } from './figures';
+import { describeCandidate } from './shareText';
 import TopContributors from './TopContributors';
 import TotalsCard from './TotalsCard';
+
+const RANKINGS = {
+  contributor: 'Contributors',
+  employer: 'Employers',
+  occupation: 'Occupations',
+  state: 'States',
+};
 
 export default function CandidateScreen({ link }) {
   const router = useRouter();
   const openScreen = useOpenScreen();
+  const [field, setField] = useState('contributor');
+  const [kind, setKind] = useState();
   const campaign = useCampaign(link.id, link.cycle, { withStatus: true });
-  const { candidate, cycle, cycles, history, totals, committees } = campaign;
-
-  // Opening a candidate may cost eight requests in all. A right status matters more than an estimate.
-  const [linkedCycle] = useState(link.cycle);
-  const isOpening = cycle === (linkedCycle ?? campaign.defaultCycle);
-  const records = useCycleSummary(campaign.scope, {
-    estimatePacs: !(isOpening && campaign.askedForStatus),
-  });
+  const {
+    candidate,
+    cycle,
+    cycles,
+    scope,
+    header,
+    totals,
+    committees = [],
+    committeeLoads,
+  } = campaign;
+  const records = useSummary(campaign, kind);
+  const tally = useTally(field === 'contributor' ? undefined : field, scope);
 
   if (campaign.notFound) return <UnknownCandidate id={link.id} />;
 
-  const loads = [...campaign.loads, ...records.loads];
-  const noReports =
-    totals.value &&
-    !totals.unreadable &&
-    !campaign.reported &&
-    records.summary?.complete &&
-    !records.largest.value.rows.length;
-  function openList(params = {}) {
-    prepareContributions(campaign.scope, params);
-    openScreen(contributionsLink({ id: link.id, cycle, ...params }));
-  }
-  // Where the totals failed too, their Retry is enough.
-  const statusFailed = history.error && !totals.error && !candidate?.status;
+  const loads = [...campaign.loads, records, tally];
+  const noReports = campaign.hasNoTotals && records.value?.exact && records.value.isEmpty;
+  const showsMoney = candidate && !noReports;
+  const race = candidate && cycle && raceOf(candidate, cycle);
 
+  function openList(filter = {}) {
+    prepareContributions(scope, filter);
+    openScreen(contributionsLink({ id: link.id, cycle, filter }));
+  }
+  function openRace() {
+    followSearch(race);
+    router.dismissTo('/');
+  }
+
+  const share = (
+    <ShareButton
+      loads={loads}
+      disabled={!showsMoney || !totals.value || !scope || !(campaign.reported || records.value)}
+      describe={() => describeCandidate(campaign, records, kind)}
+    />
+  );
   return (
-    <Screen title="Candidate" parent="/">
+    <Screen title={candidate?.name ?? 'Candidate'} parent="/" actions={share}>
       <SavedDataBanner loads={loads} />
-      <Scroller refreshControl={<PullToRefresh loads={loads} />}>
-        {candidate && (
-          <CandidateHeader
-            {...{ candidate, cycle, cycles }}
-            onChooseCycle={(chosen) => router.setParams({ cycle: chosen })}
-          />
-        )}
-        {(!candidate || statusFailed) && (
+      <Scroller tight refreshControl={<PullToRefresh loads={loads} />}>
+        {candidate ? (
+          <>
+            <CandidateHeader
+              {...{ candidate, cycle, cycles }}
+              onChooseCycle={(chosen) => router.setParams({ cycle: chosen })}
+            />
+            <TotalsCard
+              {...{ campaign, records, noReports, loads }}
+              onOpenSegment={(type) => openList({ type })}
+              onOpenCandidate={(id) => openScreen(candidateLink({ id, cycle }))}
+            />
+          </>
+        ) : (
           <Card>
-            {history.error ? (
-              <ProblemRow loads={loads} />
+            {header.error ? (
+              <ProblemRow error={header.error} loads={loads} />
             ) : (
               <NoteRow busy>Loading the candidate…</NoteRow>
             )}
           </Card>
         )}
-        {candidate && (
-          <TotalsCard
-            {...{ campaign, records, noReports, loads }}
-            onOpenSegment={(type) => openList({ type })}
+        {showsMoney && (
+          <Segments label="Rank by" options={RANKINGS} value={field} onChange={setField} />
+        )}
+        {showsMoney && field === 'contributor' && (
+          <TopContributors
+            key={`${cycle} ${kind}`}
+            {...{ records, loads }}
+            error={firstError([...committeeLoads, records])}
+            type={kind}
+            onChooseType={setKind}
+            onOpen={(contributor) => openList(kind ? { type: kind, contributor } : { contributor })}
           />
         )}
-        {candidate && !noReports && (
-          <TopContributors
-            {...{ committees, records }}
-            onOpenContributor={(contributor) => openList({ contributor })}
+        {showsMoney && field !== 'contributor' && (
+          <Breakdown
+            key={field}
+            {...{ field, tally, loads }}
+            isPending={!scope || tally.busy}
+            error={firstError([...committeeLoads, tally])}
+            home={candidate.state}
+            onOpen={openList}
           />
+        )}
+        {race && (
+          <Card>
+            <Row
+              label="Others in this race"
+              captions={[dotted(...chipLabels(race))]}
+              onPress={openRace}
+            />
+          </Card>
+        )}
+        {committees.length > 0 && (
+          <Footnote>{`${committees.length > 1 ? 'Committees' : 'Committee'}: ${committees.map(committeeName).join('; ')}`}</Footnote>
         )}
         <LastUpdated loads={loads} />
         <Footnote>
           Source: the Federal Election Commission’s OpenFEC API. Not affiliated with the commission.
         </Footnote>
       </Scroller>
-      {candidate && !noReports && (
+      {showsMoney && (
         <Button label="All contributions" style={styles.pinned} onPress={() => openList()} />
       )}
     </Screen>

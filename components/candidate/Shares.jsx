@@ -1,22 +1,25 @@
 import { StyleSheet, View } from 'react-native';
-import { CATEGORY_LABELS } from '../../lib/finance/filings';
 import { percent } from '../../lib/format';
 import { usePalette } from '../../lib/hooks/usePalette';
 import { space } from '../../lib/theme';
 import AppText from '../AppText';
-import Bar from './Bar';
+import Bar from '../Bar';
+import { SOURCE_LABELS } from './figures';
+
+const shareLabel = ({ source, share }) =>
+  `${source === 'own' ? 'Own money' : SOURCE_LABELS[source]} ${percent(share)}`;
 
 export default function Shares({ shares }) {
   const palette = usePalette();
   if (!shares.length) return null;
   return (
     <>
-      <Bar parts={shares.map(({ category, share }) => ({ tone: category, share }))} />
+      <Bar parts={shares.map(({ source, share }) => ({ tone: source, share }))} />
       <View style={styles.legend}>
-        {shares.map(({ category, share }) => (
-          <View key={category} style={styles.entry}>
-            <View style={[styles.dot, { backgroundColor: palette[category] }]} />
-            <AppText variant="caption">{`${CATEGORY_LABELS[category]} ${percent(share)}`}</AppText>
+        {shares.map((part) => (
+          <View key={part.source} style={styles.entry}>
+            <View style={[styles.dot, { backgroundColor: palette[part.source] }]} />
+            <AppText variant="caption">{shareLabel(part)}</AppText>
           </View>
         ))}
       </View>

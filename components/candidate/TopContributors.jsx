@@ -1,57 +1,130 @@
-import { counted, money, number, spoken } from '../../lib/format';
-import Card, { Footnote, Section } from '../Card';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { THROUGH_TRANSFER, typeLabel } from '../../lib/finance/filings';
+import { stateName } from '../../lib/finance/places';
+import { dotted, money, number, spoken } from '../../lib/format';
+import { space } from '../../lib/theme';
+import AppText from '../AppText';
+import Bar from '../Bar';
+import Card, { Footnote } from '../Card';
+import Chip, { ChipGroup } from '../Chip';
+import LoadAllRow from '../LoadAllRow';
 import Money from '../Money';
-import ProblemRow, { anyFailed } from '../Problem';
+import ProblemRow from '../Problem';
 import Row, { ActionRow, NoteRow } from '../Row';
-import { PARTIAL } from '../wording';
-import Bar from './Bar';
+import { OUTDATED, PARTIAL, SO_FAR } from '../wording';
 
-function lastRow({ summary, largest }, needs) {
-  if (anyFailed(needs)) return <ProblemRow loads={needs} />;
-  if (!summary || largest.busy) return <NoteRow busy>Loading records…</NoteRow>;
-  if (!summary.complete && !largest.value.done)
-    return <ActionRow label="Load more" onPress={() => largest.more()} />;
+const KINDS = { individual: 'People', pac: 'PACs' };
+const TIED_AT_ONCE = 100;
+
+function transferNote({ cents, transferred }) {
+  if (!transferred) return undefined;
+  return transferred === cents
+    ? THROUGH_TRANSFER
+    : `${money(transferred)} ${THROUGH_TRANSFER.toLowerCase()}`;
+}
+
+function Contributor({ donor, largest, testID, onOpen }) {
+  const { latest, cents, final } = donor;
+  const caption = dotted(
+    typeLabel(latest),
+    latest.employer ?? (latest.state && stateName(latest.state)),
+    transferNote(donor),
+  );
+  const amount = (
+    <View style={styles.amount}>
+      <Money cents={cents} />
+      {!final && <AppText variant="caption">{` ${SO_FAR}`}</AppText>}
+    </View>
+  );
   return (
-    summary.complete &&
-    !summary.top.length && <NoteRow>No contributions of $100 or more are on record.</NoteRow>
+    <Row
+      testID={testID}
+      label={latest.contributorName}
+      value={amount}
+      captions={[caption]}
+      aria-label={spoken(latest.contributorName, money(cents), !final && SO_FAR, caption)}
+      onPress={() => onOpen(latest.contributorName)}
+    >
+      <Bar parts={[{ tone: 'accent', share: cents / largest }]} />
+    </Row>
   );
 }
 
-export default function TopContributors({ committees, records, onOpenContributor }) {
-  const { top = [], tiedBeyond, complete = true } = records.summary ?? {};
+function NextStep({ records, error, loads }) {
+  const { value: summary, ranking, busy, extent, unread } = records;
+  if (error) return <ProblemRow {...{ error, loads }} />;
+  if (!summary || (busy && extent !== 'all')) return <NoteRow busy>Loading records…</NoteRow>;
+  if (summary.canFinish || busy)
+    return <LoadAllRow load={records} unread={unread} label="Load all for the exact ranking" />;
+  return !summary.done && !ranking.exact ? (
+    <ActionRow label="Load more" onPress={records.more} />
+  ) : null;
+}
+
+export default function TopContributors({ records, error, loads, type, onChooseType, onOpen }) {
+  const [tiedShown, setTiedShown] = useState(0);
+  const { top = [], tied = [], exact = true } = records.ranking ?? {};
+  const rowsOf = (donors, testID) =>
+    donors.map((donor) => (
+      <Contributor key={donor.key} {...{ donor, testID, onOpen }} largest={top[0].cents} />
+    ));
+  const tiedHidden = tied.length - tiedShown;
+  const hasNextStep = error || records.busy || !records.value?.done;
   return (
-    <Section title="Top contributors">
-      {!complete && <Footnote>{PARTIAL}</Footnote>}
+    <View style={styles.section}>
+      <View style={styles.heading}>
+        <View style={styles.title}>
+          <AppText variant="label" role="heading" aria-level={2}>
+            Top contributors
+          </AppText>
+          {!exact && <AppText variant="caption">{PARTIAL}</AppText>}
+        </View>
+        <ChipGroup aria-label="Kind of contributor">
+          {Object.entries(KINDS).map(([kind, label]) => (
+            <Chip
+              key={kind}
+              label={label}
+              selected={type === kind}
+              onPress={() => onChooseType(type === kind ? undefined : kind)}
+            />
+          ))}
+        </ChipGroup>
+      </View>
       <Card>
-        {top.map(({ key, name, cents, count }) => (
+        {rowsOf(top, 'top-contributor')}
+        {rowsOf(tied.slice(0, tiedShown), 'tied-contributor')}
+        {tiedHidden > 0 && (
           <Row
-            key={key}
-            testID="top-contributor"
-            label={name}
-            value={<Money cents={cents} />}
-            aria-label={spoken(name, money(cents), counted(count, 'contribution'))}
-            onPress={() => onOpenContributor(name)}
-          >
-            <Bar parts={[{ tone: 'accent', share: cents / top[0].cents }]} />
-          </Row>
-        ))}
-        {tiedBeyond > 0 && (
-          <Row
-            tone="secondary"
-            label={`${number(tiedBeyond)} more also gave`}
+            tone="accent"
+            trailing="down"
+            label={`${number(tiedHidden)} more${exact ? '' : ` ${SO_FAR}`} also gave`}
             value={<Money variant="body" cents={top.at(-1).cents} />}
+            onPress={() => setTiedShown(tiedShown + TIED_AT_ONCE)}
           />
         )}
-        {!complete && !top.length && (
-          <NoteRow>None of the records loaded so far is a contribution.</NoteRow>
+        {records.ranking && !top.length && (
+          <NoteRow>
+            {exact
+              ? 'No contributions of $100 or more are on record.'
+              : 'None of the records loaded so far is such a contribution.'}
+          </NoteRow>
         )}
-        {lastRow(records, [committees, records.largest])}
+        {hasNextStep && <NextStep {...{ records, error, loads }} />}
       </Card>
-      {!complete && (
+      {top.length > 0 && (
         <Footnote>
-          The largest gifts load first. Someone’s smaller gifts can still raise their sum.
+          {`Sums are before refunds.${exact ? '' : ' The largest gifts load first, so smaller ones can still change a sum.'}`}
         </Footnote>
       )}
-    </Section>
+      {records.outdated && <Footnote tone="warning">{OUTDATED}</Footnote>}
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  section: { gap: space.sm },
+  heading: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.sm },
+  title: { flexGrow: 1, flexShrink: 1, paddingLeft: space.xs },
+  amount: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', maxWidth: '100%' },
+});

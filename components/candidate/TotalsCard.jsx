@@ -1,126 +1,153 @@
-import { cycleLabel } from '../../lib/finance/cycles';
-import { CATEGORY_LABELS } from '../../lib/finance/filings';
-import { recordCount, sharesOf, totalsFigures } from '../../lib/finance/summary';
-import { counted, dayText, dotted, money, spoken } from '../../lib/format';
+import { compact } from 'es-toolkit';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { cycleLabel, noReportsText } from '../../lib/finance/cycles';
+import { sharesOf } from '../../lib/finance/totals';
+import { dotted, roundMoney, spoken } from '../../lib/format';
+import { space } from '../../lib/theme';
 import AppText from '../AppText';
-import Card, { Footnote, Section } from '../Card';
+import Card from '../Card';
+import Icon from '../Icon';
 import Money from '../Money';
-import ProblemRow, { anyFailed } from '../Problem';
-import Row, { Block, NoteRow } from '../Row';
-import { NO_REPORTS, PARTIAL } from '../wording';
+import ProblemRow, { firstError } from '../Problem';
+import Row, { NoteRow } from '../Row';
+import Touchable from '../Touchable';
+import { PARTIAL, sizeText } from '../wording';
+import {
+  committeeNotices,
+  headlineOf,
+  OTHER_NOTE,
+  otherSourcesOf,
+  SOURCE_LABELS,
+  SUMS,
+  sumsOf,
+  throughText,
+} from './figures';
+import FiguresSheet from './FiguresSheet';
 import Shares from './Shares';
 
-const CERTAINTY = { exact: '', about: 'about ', atLeast: 'at least ' };
+function Headline({ cycle, reported, sums, onPress }) {
+  const headline = headlineOf(reported);
+  const shares = sharesOf(reported, sums);
+  const captions = reported
+    ? compact([dotted(headline?.label, cycleLabel(cycle)), throughText(reported)])
+    : [`No reported totals were found for ${cycleLabel(cycle)}, so these are sums of records.`];
+  return (
+    <Touchable style={styles.headline} onPress={onPress}>
+      <View style={styles.total}>
+        {headline && <Money variant="headline" round cents={headline.cents} />}
+        <View style={styles.explain}>
+          <AppText variant="control" tone="accent">
+            Explain
+          </AppText>
+          <Icon name="info" tone="accent" size={18} />
+        </View>
+      </View>
+      {captions.map((caption) => (
+        <AppText key={caption} variant="caption">
+          {caption}
+        </AppText>
+      ))}
+      <Shares shares={shares} />
+    </Touchable>
+  );
+}
 
-const QUIET_LINES = [
-  { label: 'Party committees', centsIn: ({ party }) => party },
-  { label: "The candidate's own gifts", centsIn: ({ candidate }) => candidate },
-  { label: 'Transfers', centsIn: ({ transfers }) => transfers, caption: 'Not in the total above' },
-  { label: 'Refunds', centsIn: ({ refunds }) => -refunds, caption: 'Not subtracted above' },
-];
-
-function CategoryRow({ category, figure, records, estimate, missing, onPress }) {
-  const label = CATEGORY_LABELS[category];
-  const { count, certainty } = records ? recordCount(records, estimate) : {};
-  const captions = [
-    records ? `${CERTAINTY[certainty]}${counted(count, 'record')} of $100 or more` : missing,
-    figure?.partial && PARTIAL,
-  ];
+function SumRow({ category, sum, records, missing, onPress }) {
+  const label = SOURCE_LABELS[category];
+  const known = records && (records.exact || records.size.count > 0);
+  const count = known ? `${sizeText(records.size)} of $100 or more` : missing;
+  const captions = [count, sum?.partial && PARTIAL];
   return (
     <Row
+      tight
       icon={category}
       iconTone={category}
       label={label}
-      value={figure && <Money cents={figure.cents} />}
+      value={sum && <Money round cents={sum.cents} />}
       captions={captions}
-      aria-label={spoken(label, figure && money(figure.cents), ...captions)}
+      aria-label={spoken(label, sum && roundMoney(sum.cents), ...captions)}
       onPress={onPress}
     />
   );
 }
 
-function Headline({ reported, figures }) {
-  return (
-    <Block>
-      {reported?.contributions !== undefined && (
-        <Money variant="headline" cents={reported.contributions} selectable />
-      )}
-      <AppText variant="caption">
-        {reported
-          ? dotted(
-              'Total contributions',
-              reported.through && `Reported through ${dayText(reported.through)}`,
-            )
-          : 'No reported totals were found for this cycle, so these are sums of records.'}
-      </AppText>
-      <Shares shares={sharesOf(figures, Boolean(reported))} />
-    </Block>
-  );
-}
+export default function TotalsCard({
+  campaign,
+  records,
+  noReports,
+  loads,
+  onOpenSegment,
+  onOpenCandidate,
+}) {
+  const [explaining, setExplaining] = useState(false);
+  const { cycle, reported, totals, committeeLoads } = campaign;
+  const summary = records.value;
+  const recordsError = firstError([...committeeLoads, records]);
+  const sums = sumsOf(reported, summary);
 
-function ReportedNotes({ reported }) {
-  return (
-    <Footnote>
-      Individual and PAC are the campaign’s reported totals and include gifts under $100. PAC
-      includes other campaigns’ committees. Corporate is summed from records; it is already part of
-      the Individual total, and is taken out of it in the bar.
-      {reported.transfers !== 0 &&
-        ' Transfers include joint fundraising, whose donors appear in the lists, so a list’s sum can exceed these.'}
-    </Footnote>
-  );
-}
-
-export default function TotalsCard({ campaign, records, noReports, loads, onOpenSegment }) {
-  const { cycle, reported, totals, committees } = campaign;
-  const { summary, largest, corporate, estimates } = records;
-  const recordLoads = [committees, largest];
-  const needs = reported || !totals.value ? [totals] : recordLoads;
-  // A corporate sum that is about to be replaced is not worth showing.
-  const categories = summary && {
-    ...summary.categories,
-    ...(corporate.busy && !corporate.value && { corporate: undefined }),
-  };
-  const figures = totalsFigures(reported, categories);
-  const shows = totals.value && (reported || summary) && !noReports;
-
-  function placeholder() {
-    if (anyFailed(needs)) return <ProblemRow loads={[...needs, ...loads]} />;
-    return <NoteRow busy={!noReports}>{noReports ? NO_REPORTS : 'Loading totals…'}</NoteRow>;
+  if (!totals.value || !(reported || summary) || noReports) {
+    const error = totals.error ?? recordsError;
+    return (
+      <Card testID="totals-card">
+        {error ? (
+          <ProblemRow {...{ error, loads }} />
+        ) : (
+          <NoteRow busy={!noReports}>
+            {noReports ? noReportsText(cycle) : 'Loading totals…'}
+          </NoteRow>
+        )}
+      </Card>
+    );
   }
 
+  function missing() {
+    if (summary && !records.busy) return 'None in the records loaded so far';
+    return recordsError ? 'Records not loaded' : 'Counting records…';
+  }
   return (
-    <Section testID="totals-card" title={cycle ? `Totals, ${cycleLabel(cycle)}` : 'Totals'}>
-      {shows ? (
-        <Card>
-          <Headline reported={reported} figures={figures} />
-          {['individual', 'pac', 'corporate'].map((category) => (
-            <CategoryRow
-              key={category}
-              category={category}
-              figure={figures[category]}
-              records={categories?.[category]}
-              estimate={estimates[category]}
-              missing={anyFailed(recordLoads) ? 'Records not loaded' : 'Counting records…'}
-              onPress={() => onOpenSegment(category)}
-            />
-          ))}
-          {QUIET_LINES.filter(({ centsIn }) => reported && centsIn(reported)).map(
-            ({ label, centsIn, caption }) => (
-              <Row
-                key={label}
-                label={label}
-                tone="secondary"
-                captions={[caption]}
-                value={<Money variant="body" cents={centsIn(reported)} />}
-              />
-            ),
-          )}
-          {corporate.error && <ProblemRow loads={[corporate]} />}
-        </Card>
-      ) : (
-        <Card>{placeholder()}</Card>
-      )}
-      {reported && <ReportedNotes reported={reported} />}
-    </Section>
+    <>
+      <Card testID="totals-card">
+        <Headline {...{ cycle, reported, sums }} onPress={() => setExplaining(true)} />
+        {committeeNotices(campaign).map(({ text, otherId }) => (
+          <Row
+            key={text}
+            tight
+            label={text}
+            labelVariant="caption"
+            tone="warning"
+            onPress={otherId && (() => onOpenCandidate(otherId))}
+          />
+        ))}
+        {SUMS.map((category) => (
+          <SumRow
+            key={category}
+            category={category}
+            sum={sums[category]}
+            records={summary?.categories[category]}
+            missing={missing()}
+            onPress={() => onOpenSegment(category)}
+          />
+        ))}
+        {otherSourcesOf(reported).map(([source, cents]) => (
+          <Row
+            key={source}
+            tight
+            icon={source}
+            iconTone={source}
+            label={SOURCE_LABELS[source]}
+            captions={[source === 'other' && OTHER_NOTE]}
+            value={<Money round cents={cents} />}
+          />
+        ))}
+      </Card>
+      {explaining && <FiguresSheet {...{ campaign, sums }} onClose={() => setExplaining(false)} />}
+    </>
   );
 }
+
+const styles = StyleSheet.create({
+  headline: { paddingHorizontal: space.lg, paddingVertical: space.sm },
+  total: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.sm },
+  explain: { flexDirection: 'row', alignItems: 'center', gap: space.xs, marginLeft: 'auto' },
+});

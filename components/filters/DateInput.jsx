@@ -1,4 +1,4 @@
-import DateTimePicker from '@react-native-community/datetimepicker';
+import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { clamp } from 'date-fns/clamp';
 import { lightFormat } from 'date-fns/lightFormat';
 import { parseISO } from 'date-fns/parseISO';
@@ -46,7 +46,11 @@ export default function DateInput({ label, value, first, last, suggestion, inval
     const [start, end] = [parseISO(first), parseISO(`${last}T23:59`)];
     const shown = value || suggestion;
     const date = shown ? parseISO(`${shown}T12:00`) : clamp(new Date(), { start, end });
-    setPicker({ mode: 'date', value: date, minimumDate: start, maximumDate: end });
+    const options = { mode: 'date', value: date, minimumDate: start, maximumDate: end };
+    // As a component, Android's dialog would reopen on its first day at every render.
+    if (Platform.OS === 'android')
+      DateTimePickerAndroid.open({ ...options, onValueChange: (_, day) => pick(day) });
+    else setPicker(options);
   }
   function pick(date) {
     close();
@@ -73,12 +77,7 @@ export default function DateInput({ label, value, first, last, suggestion, inval
           onPress={() => onChange('')}
         />
       )}
-      {picker &&
-        (Platform.OS === 'ios' ? (
-          <CalendarSheet {...{ label, picker }} onPick={pick} onClose={close} />
-        ) : (
-          <DateTimePicker {...picker} onValueChange={(_, date) => pick(date)} onDismiss={close} />
-        ))}
+      {picker && <CalendarSheet {...{ label, picker }} onPick={pick} onClose={close} />}
     </>
   );
 }

@@ -1,50 +1,74 @@
-import { omit } from 'es-toolkit';
+import { pickBy } from 'es-toolkit';
 import { getLocales } from 'expo-localization';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { DEFAULT_FILTER, draftOf, readDraft } from '../../lib/finance/filters';
+import { readFilter, textsOf } from '../../lib/finance/filters';
+import { counted, dotted } from '../../lib/format';
 import Button from '../Button';
 import Scroller from '../Scroller';
 import Sheet from '../Sheet';
 import FilterFields from './FilterFields';
 
-/** Edits a draft of the filter. Nothing changes, and nothing is requested, until Apply passes. */
-export default function FiltersSheet({ filter, cycle, onApply, onClose }) {
-  const [draft, setDraft] = useState(() => draftOf(filter));
-  const [errors, setErrors] = useState({});
-  const [refusals, setRefusals] = useState(0);
-  const [resets, setResets] = useState(0);
+function readDraft(draft, filter, cycle) {
+  const { type, counted: onlyCounted } = textsOf(filter);
+  const texts = {
+    ...draft,
+    type,
+    counted: onlyCounted,
+    // A typed name replaces a tapped one, and what was left out belongs to the employer it matched.
+    contributor: draft.name.trim() ? '' : draft.contributor,
+    omit: draft.employer === filter.employer ? draft.omit : '',
+  };
+  return readFilter(texts, { cycle, decimalMark: getLocales()[0].decimalSeparator });
+}
 
-  function edit(field, value) {
-    if (value === draft[field]) return;
-    setDraft((current) => ({ ...current, [field]: value }));
-    setErrors((current) => omit(current, [field]));
+/**
+ * Edits a draft of the filter. Nothing changes, and nothing is requested, until Apply passes. It
+ * stays mounted while closed, so that a dismissed draft is offered again.
+ */
+export default function FiltersSheet({ open, filter, cycle, home, countOf, onApply, onClose }) {
+  const [draft, setDraft] = useState(() => textsOf(filter));
+  const [refused, setRefused] = useState({ errors: {}, times: 0 });
+  const [rewrites, setRewrites] = useState(0);
+  if (!open) return null;
+
+  const read = readDraft(draft, filter, cycle);
+  // A refusal's message goes once it is no longer true, and no new one comes while typing.
+  const errors = pickBy(refused.errors, (message, name) => message === read.errors?.[name]);
+  const matches = read.filter && countOf(read.filter);
+
+  const edit = (changes) => setDraft((current) => ({ ...current, ...changes }));
+  function rewrite(changes) {
+    edit(changes);
+    setRewrites(rewrites + 1);
   }
   function apply() {
-    const result = readDraft(draft, { cycle, decimalMark: getLocales()[0].decimalSeparator });
-    if (result.filter) {
-      onApply(result.filter);
-      return;
-    }
-    setErrors(result.errors);
-    setRefusals(refusals + 1);
-  }
-  function reset() {
-    setDraft(draftOf(DEFAULT_FILTER));
-    setErrors({});
-    setResets(resets + 1);
+    if (!read.filter) return setRefused({ errors: read.errors, times: refused.times + 1 });
+    setDraft(textsOf(read.filter));
+    return onApply(read.filter);
   }
 
   const footer = (
     <>
-      <Button kind="outlined" label="Reset" onPress={reset} />
-      <Button testID="filters-apply" label="Apply" style={styles.apply} onPress={apply} />
+      <Button kind="outlined" label="Reset" onPress={() => rewrite(textsOf({}))} />
+      <Button
+        testID="filters-apply"
+        label={dotted('Apply', matches !== undefined && counted(matches, 'record'))}
+        style={styles.apply}
+        onPress={apply}
+      />
     </>
   );
   return (
     <Sheet title="Filters" onClose={onClose} footer={footer}>
-      <Scroller key={resets}>
-        <FilterFields {...{ draft, errors, refusals, cycle }} onEdit={edit} onSubmit={apply} />
+      <Scroller>
+        <FilterFields
+          {...{ draft, errors, cycle, home, rewrites }}
+          refusals={refused.times}
+          onEdit={edit}
+          onRewrite={rewrite}
+          onSubmit={apply}
+        />
       </Scroller>
     </Sheet>
   );

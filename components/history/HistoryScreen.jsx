@@ -1,53 +1,32 @@
 import { useRouter } from 'expo-router';
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
-import { useHistory } from '../../lib/hooks/useSavedData';
 import { submitSearch } from '../../lib/hooks/useSearch';
-import AppText from '../AppText';
-import Button from '../Button';
+import { useSearchHistory } from '../../lib/hooks/useSearchHistory';
 import Card from '../Card';
+import ConfirmSheet from '../ConfirmSheet';
 import { ErrorText } from '../Field';
-import { Block, NoteRow } from '../Row';
-import Screen from '../Screen';
+import { NoteRow } from '../Row';
+import Screen, { BarButton } from '../Screen';
 import Scroller from '../Scroller';
-import Sheet from '../Sheet';
 import { SAVE_FAILED } from '../wording';
 import HistoryRow from './HistoryRow';
 
-function ConfirmClear({ onConfirm, onClose }) {
-  const footer = (
-    <>
-      <Button kind="outlined" label="Cancel" style={styles.choice} onPress={onClose} />
-      <Button kind="destructive" label="Clear all" style={styles.choice} onPress={onConfirm} />
-    </>
-  );
-  return (
-    <Sheet title="Clear all searches?" onClose={onClose} footer={footer}>
-      <Block>
-        <AppText>This removes every search from History. It cannot be undone.</AppText>
-      </Block>
-    </Sheet>
-  );
-}
-
 export default function HistoryScreen() {
   const router = useRouter();
-  const { searches, loaded, saveFailed, remove, clear } = useHistory();
+  const { searches, loaded, saveFailed, remove, clear } = useSearchHistory();
   const [confirming, setConfirming] = useState(false);
 
   function rerun(search) {
     submitSearch(search);
     router.navigate('/');
   }
-  function clearAll() {
-    clear();
-    setConfirming(false);
-  }
 
   return (
     <Screen
       title="History"
-      action={searches.length > 0 && { label: 'Clear all', onPress: () => setConfirming(true) }}
+      actions={
+        searches.length > 0 && <BarButton label="Clear all" onPress={() => setConfirming(true)} />
+      }
     >
       <Scroller>
         {saveFailed && <ErrorText>{SAVE_FAILED}</ErrorText>}
@@ -65,9 +44,16 @@ export default function HistoryScreen() {
           )}
         </Card>
       </Scroller>
-      {confirming && <ConfirmClear onConfirm={clearAll} onClose={() => setConfirming(false)} />}
+      {confirming && (
+        <ConfirmSheet
+          title="Clear all searches?"
+          action="Clear all"
+          onConfirm={clear}
+          onClose={() => setConfirming(false)}
+        >
+          This removes every search from History. It cannot be undone.
+        </ConfirmSheet>
+      )}
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({ choice: { flexGrow: 1 } });

@@ -1,22 +1,55 @@
-import { partyLabel, seatParts } from '../../lib/finance/candidates';
-import { cycleLabel, latestCycle } from '../../lib/finance/cycles';
-import { dotted, spoken } from '../../lib/format';
+import { uniq } from 'es-toolkit';
+import { partyLabel, seatParts, STATUSES } from '../../lib/finance/candidates';
+import { cycleLabel, noReportsText } from '../../lib/finance/cycles';
+import { dotted, roundMoney, spoken } from '../../lib/format';
+import AppText from '../AppText';
 import Badge from '../Badge';
+import Bar from '../Bar';
+import Money from '../Money';
 import Row from '../Row';
 
-export default function CandidateRow({ item: candidate, onOpen }) {
-  const seat = seatParts(candidate);
-  const cycle = cycleLabel(latestCycle(candidate));
+/** Someone who filed no report has a total of zero and no dates. */
+export const centsRaised = ({ raised }) =>
+  raised?.cents || raised?.through ? raised.cents : undefined;
+
+function yearsOf({ from, through }) {
+  return (
+    from && through && `Raised in ${uniq([from, through].map((day) => day.slice(0, 4))).join('–')}`
+  );
+}
+
+/** `largest` is the most that anyone in the race raised, when the results are one race. */
+export default function CandidateRow({ item: { row, seat, election }, largest, onOpen }) {
+  const cents = centsRaised(row);
+  const hasMoney = cents !== undefined;
+  const facts = [...seatParts(seat), cycleLabel(election), STATUSES[seat.status]];
+  const raisedIn = hasMoney && (yearsOf(row.raised) || 'Raised for this election');
+  const unreported = row.raised && !hasMoney && noReportsText(election);
   return (
     <Row
       testID="candidate-row"
-      label={candidate.name}
+      label={row.name}
       labelVariant="strong"
-      captions={[dotted(...seat, cycle)]}
-      aria-label={spoken(candidate.name, ...seat, cycle, partyLabel(candidate))}
-      onPress={() => onOpen(candidate)}
+      value={
+        hasMoney ? (
+          <Money round cents={cents} />
+        ) : (
+          unreported && <AppText variant="caption">{unreported}</AppText>
+        )
+      }
+      captions={[dotted(...facts), raisedIn]}
+      aria-label={spoken(
+        row.name,
+        hasMoney && roundMoney(cents),
+        unreported,
+        ...facts,
+        raisedIn,
+        partyLabel(row),
+      )}
+      onPress={() => onOpen(row)}
     >
-      <Badge>{partyLabel(candidate)}</Badge>
+      <Badge>{partyLabel(row)}</Badge>
+      {largest > 0 && hasMoney && <Bar parts={[{ tone: 'accent', share: cents / largest }]} />}
     </Row>
   );
 }

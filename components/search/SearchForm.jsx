@@ -1,79 +1,87 @@
-import { rangeRight } from 'es-toolkit';
+import { compact, rangeRight, sortBy } from 'es-toolkit';
 import { memo } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { OFFICES, PARTY_CODES } from '../../lib/finance/candidates';
-import { currentCycle, FIRST_CYCLE } from '../../lib/finance/cycles';
-import { districtLabel, districtsOf } from '../../lib/finance/places';
+import { FIRST_CYCLE, furthestElection } from '../../lib/finance/cycles';
+import { districtLabel, districtsOf, stateName, STATES } from '../../lib/finance/places';
 import { editSearch, submitSearch, useSearchForm } from '../../lib/hooks/useSearch';
 import { space } from '../../lib/theme';
 import Button from '../Button';
-import Chip, { ChipGroup } from '../Chip';
+import Chip, { ChipGroup, ChipStrip } from '../Chip';
 import TextField, { ErrorText } from '../Field';
-import Picker, { StatePicker } from '../Picker';
+import Picker, { optionsOf, placeFinder } from '../Picker';
 
-const optionsOf = (values, labelOf = String) =>
-  values.map((value) => ({ value, label: labelOf(value) }));
+/** Every chip of the form. Each is keyed by its field, or by its office's code. */
+function chipsFor({ office, state, district, party, year }) {
+  const picker = (field, title, value, props) => (
+    <Picker
+      key={field}
+      {...{ title, value }}
+      onChange={(picked) => editSearch({ [field]: picked })}
+      {...props}
+    />
+  );
+  return compact([
+    ...Object.entries(OFFICES).map(([code, label]) => (
+      <Chip
+        key={code}
+        label={label}
+        selected={office === code}
+        onPress={() => editSearch({ office: office === code ? undefined : code })}
+      />
+    )),
+    office !== 'P' &&
+      picker('state', 'State', state, {
+        labelOf: stateName,
+        findOptions: placeFinder(STATES),
+        onChange: (code) => editSearch({ state: code, district: undefined }),
+      }),
+    office === 'H' &&
+      state &&
+      picker('district', 'District', district, {
+        labelOf: districtLabel,
+        options: optionsOf(districtsOf(state), districtLabel),
+      }),
+    picker('party', 'Party', party, { options: optionsOf(Object.keys(PARTY_CODES)) }),
+    picker('year', 'Year', year, {
+      options: optionsOf(rangeRight(FIRST_CYCLE, furthestElection() + 2, 2)),
+    }),
+  ]);
+}
 
 function SearchForm() {
-  const { form, problem } = useSearchForm();
-  const { text, office, state, district, party, year } = form;
+  const { form, submitted, problem, refusals } = useSearchForm();
   function submit() {
     Keyboard.dismiss();
     submitSearch(form);
   }
+  const chips = chipsFor(form);
+  const isIdle = ({ key }) => Number(!submitted[key] && submitted.office !== key);
   return (
     <View style={styles.form}>
-      <TextField
-        testID="search-input"
-        aria-label="Candidate name"
-        placeholder="Candidate name"
-        returnKeyType="search"
-        clearButtonMode="while-editing"
-        value={text}
-        onChangeText={(typed) => editSearch({ text: typed })}
-        onSubmitEditing={submit}
-      />
-      <ErrorText>{problem}</ErrorText>
-      <ChipGroup aria-label="Office">
-        {Object.entries(OFFICES).map(([code, label]) => (
-          <Chip
-            key={code}
-            label={label}
-            selected={office === code}
-            onPress={() => editSearch({ office: office === code ? undefined : code })}
-          />
-        ))}
-      </ChipGroup>
-      <ChipGroup aria-label="More filters">
-        {office !== 'P' && (
-          <StatePicker
-            value={state}
-            onChange={(code) => editSearch({ state: code, district: undefined })}
-          />
-        )}
-        {office === 'H' && state && (
-          <Picker
-            title="District"
-            value={district}
-            valueLabel={district && districtLabel(district)}
-            options={optionsOf(districtsOf(state), districtLabel)}
-            onChange={(picked) => editSearch({ district: picked })}
-          />
-        )}
-        <Picker
-          title="Party"
-          value={party}
-          options={optionsOf(Object.keys(PARTY_CODES))}
-          onChange={(picked) => editSearch({ party: picked })}
+      <View style={styles.line}>
+        <TextField
+          testID="search-input"
+          aria-label="Name, place or ZIP code"
+          placeholder="Name, place or ZIP code"
+          returnKeyType="search"
+          clearButtonMode="while-editing"
+          style={styles.box}
+          value={form.text}
+          onChangeText={(typed) => editSearch({ text: typed })}
+          onSubmitEditing={submit}
         />
-        <Picker
-          title="Year"
-          value={year}
-          options={optionsOf(rangeRight(FIRST_CYCLE, currentCycle() + 2, 2))}
-          onChange={(picked) => editSearch({ year: picked })}
-        />
-      </ChipGroup>
-      <Button label="Search" icon="search" onPress={submit} />
+        <Button label="Search" sizeLimit={18} onPress={submit} />
+      </View>
+      <ErrorText occasion={refusals}>{problem}</ErrorText>
+      {submitted ? (
+        // Results come first now, so the chips take one line, with those in force at its start.
+        <ChipStrip key={JSON.stringify(submitted)} aria-label="Filters">
+          {sortBy(chips, [isIdle])}
+        </ChipStrip>
+      ) : (
+        <ChipGroup aria-label="Filters">{chips}</ChipGroup>
+      )}
     </View>
   );
 }
@@ -81,4 +89,8 @@ function SearchForm() {
 // It sits in the results' header, which is drawn again for every page.
 export default memo(SearchForm);
 
-const styles = StyleSheet.create({ form: { gap: space.sm, paddingBottom: space.sm } });
+const styles = StyleSheet.create({
+  form: { gap: space.sm },
+  line: { flexDirection: 'row', gap: space.sm },
+  box: { flex: 1 },
+});

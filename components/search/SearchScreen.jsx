@@ -1,76 +1,128 @@
-import { useCallback } from 'react';
-import { candidateLink } from '../../lib/finance/links';
-import { chipLabels } from '../../lib/finance/searchQuery';
+import { startCase } from 'es-toolkit';
+import { useMemo } from 'react';
+import { isOpenCycle } from '../../lib/finance/cycles';
+import { chipLabels, hasChips, isOneSeat } from '../../lib/finance/searchQuery';
 import { dotted } from '../../lib/format';
 import { prepareCandidate } from '../../lib/hooks/useCampaign';
-import { useOpenScreen } from '../../lib/hooks/useLink';
-import { useSearchResults } from '../../lib/hooks/useSearch';
+import { useOpenScreen } from '../../lib/hooks/useNavigate';
+import { followSearch, useSearchResults } from '../../lib/hooks/useSearch';
+import { candidateLink } from '../../lib/navigation/links';
+import Announced from '../Announced';
 import Card, { Footnote } from '../Card';
 import { LastUpdated, SavedDataBanner } from '../Freshness';
 import PagedList from '../PagedList';
-import { NoteRow } from '../Row';
+import { ActionRow, NoteRow } from '../Row';
 import Screen from '../Screen';
 import { NONE_READABLE } from '../wording';
-import CandidateRow from './CandidateRow';
+import CandidateRow, { centsRaised } from './CandidateRow';
 import SearchForm from './SearchForm';
+import Suggestions, { ZipChoices } from './Suggestions';
 
 /** Says which search the rows answer, since the form above may have been edited since. */
 function ResultsHeading({ query, surname }) {
-  const name = query.text && `“${query.text}”`;
+  const name = query.text && `“${query.text.replace(/^["“]|["”]$/g, '')}”`;
+  const text = surname
+    ? `Not filed as ${name}. Showing matches for the surname ${dotted(`“${startCase(surname)}”`, ...chipLabels(query))}.`
+    : `Results for ${dotted(name, ...chipLabels(query))}`;
+  return <Announced variant="control">{text}</Announced>;
+}
+
+function NoResults({ query, unreadable }) {
+  if (!query || unreadable) {
+    return (
+      <Card>
+        <NoteRow>
+          {query ? NONE_READABLE : 'Search federal candidates by name, state, party or office.'}
+        </NoteRow>
+      </Card>
+    );
+  }
   return (
-    <Footnote role="status" variant="control">
-      {surname
-        ? `No match for ${name}. Showing matches for the surname ${dotted(`“${surname}”`, ...chipLabels(query))}.`
-        : `Results for ${dotted(name, ...chipLabels(query))}`}
-    </Footnote>
+    <Card>
+      <NoteRow>No candidates match. Try fewer filters.</NoteRow>
+      {query.text !== '' &&
+        (hasChips(query) ? (
+          <ActionRow
+            label="Search this name with no filters"
+            onPress={() => followSearch({ text: query.text })}
+          />
+        ) : (
+          <NoteRow>Try the surname alone, or its first few letters.</NoteRow>
+        ))}
+    </Card>
   );
 }
 
-function emptyMessage(query, { unreadable }) {
-  if (!query) return 'Search federal candidates by name, state, party or office.';
-  return unreadable ? NONE_READABLE : 'No candidates match. Try fewer filters.';
+/** The most that anyone raised, when all who show money are in one race. */
+function largestInRace(query, results = []) {
+  const funded = results.filter(({ row }) => row.raised);
+  const isOneRace =
+    query && isOneSeat(query) && funded.every(({ election }) => election === funded[0].election);
+  return isOneRace && funded.length > 1
+    ? Math.max(...funded.map(({ row }) => centsRaised(row) ?? 0))
+    : undefined;
 }
 
 export default function SearchScreen() {
-  const { query, results } = useSearchResults();
+  const { query, otherwise, zip, isZip, seats, results } = useSearchResults();
+  const load = isZip ? { ...seats, done: Boolean(seats.value) } : results;
+  const loads = query ? [load] : [];
   const { value, fetchedAt } = results;
-  const loads = query ? [results] : [];
-  const hasRows = value?.candidates.length > 0;
+  const rows = value?.results;
+  const hasRows = rows?.length > 0;
 
   const openScreen = useOpenScreen();
-  const year = query?.year;
-  const open = useCallback(
-    (candidate) => {
-      prepareCandidate(candidate, fetchedAt, year);
-      openScreen(candidateLink({ id: candidate.id, cycle: year }));
-    },
-    [openScreen, fetchedAt, year],
+  const cycle = isOpenCycle(query?.year) ? query.year : undefined;
+  const largest = largestInRace(query, rows);
+  const rowProps = useMemo(
+    () => ({
+      largest,
+      onOpen(row) {
+        prepareCandidate(row, fetchedAt, cycle);
+        openScreen(candidateLink({ id: row.id, cycle }));
+      },
+    }),
+    [openScreen, fetchedAt, cycle, largest],
   );
 
+  const asksWhich = isZip && seats.value && seats.value.house.length !== 1;
   return (
     <Screen title="Campaign Finance">
       <SavedDataBanner loads={loads} />
       <PagedList
-        resetKey={query}
-        load={results}
+        resetKey={JSON.stringify(query ?? null)}
+        load={load}
         needs={loads}
-        rows={value?.candidates}
+        rows={rows}
         RowComponent={CandidateRow}
-        onOpen={open}
+        rowProps={rowProps}
         header={
           <>
             <SearchForm />
-            {hasRows && <ResultsHeading query={query} surname={value.surname} />}
-            <LastUpdated loads={loads} />
+            <LastUpdated loads={loads}>
+              {hasRows && <ResultsHeading query={query} surname={value.surname} />}
+            </LastUpdated>
+            {query && !isZip && (
+              <Suggestions {...{ query, otherwise, zip }} seats={seats.value} results={rows} />
+            )}
           </>
         }
         empty={
-          <Card>
-            <NoteRow>{emptyMessage(query, results)}</NoteRow>
-          </Card>
+          isZip ? (
+            asksWhich && <ZipChoices zip={zip} seats={seats.value} />
+          ) : (
+            <NoResults query={query} unreadable={results.unreadable} />
+          )
         }
         footnote={
-          hasRows && <Footnote>Filing with the FEC does not mean being on the ballot.</Footnote>
+          <>
+            {hasRows && <Footnote>Filing with the FEC does not mean being on the ballot.</Footnote>}
+            {rows?.some(({ row }) => row.raised) && (
+              <Footnote>
+                Totals include loans and transfers, and leave out a committee that became a PAC.
+              </Footnote>
+            )}
+          </>
         }
       />
     </Screen>

@@ -12,14 +12,16 @@ const TOPICS = {
   'What is covered': [
     'Records of $100 or more, for candidates for President, Senate and House, in two-year cycles.',
     'Campaigns need not itemize donors who give $200 or less in all, so many smaller gifts have no record.',
+    'A candidate’s total is all that the campaign reported raising, with loans and transfers. A committee that two candidates share shows in full for each.',
     'Records can lag a campaign’s reported totals by days or weeks.',
     'Outside spending, such as by super PACs, is not included.',
   ],
   'What counts in sums': [
-    'Contributions count, and so does each donor’s share of a joint fundraiser.',
-    'Other memo entries, transfers, loans, offsets and other receipts do not. Nor do records in the name of ActBlue or WinRed, which pass on gifts that are recorded under the donor. All of these are still listed under All.',
+    'Contributions count, and so does each donor’s share of a transfer, such as from a joint fundraiser.',
+    'Corrections of $100 or more count: a gift that was returned, or moved to a spouse or another election. They change sums, not the number of gifts.',
+    'Other memo entries, transfers, loans, offsets and other receipts do not. Nor do records in the name of ActBlue or WinRed, which pass on gifts that are recorded under the donor. Nor does what a campaign raised after it became a PAC. All of these are still listed under All.',
     CORPORATE_NOTE,
-    'Refunds are reported as spending, so they appear on the totals card and are not subtracted from a contributor’s sum.',
+    'Refunds are reported as spending, so they are not subtracted from any sum. Tap a candidate’s total to see them.',
   ],
   'Using it': [
     'Federal law bars selling contributor information, or using it to solicit contributions or for any commercial purpose.',

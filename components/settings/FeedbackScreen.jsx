@@ -6,10 +6,11 @@ import { create } from 'zustand';
 import { config } from '../../lib/config';
 import { feedbackMessage, mailLink, MAX_MESSAGE, messageLength, TOPICS } from '../../lib/feedback';
 import { number } from '../../lib/format';
+import { useAnnouncement } from '../../lib/hooks/useAnnouncement';
 import AppText from '../AppText';
 import Button from '../Button';
 import Card, { Footnote, Section } from '../Card';
-import TextField from '../Field';
+import TextField, { Field } from '../Field';
 import { ActionRow, Block } from '../Row';
 import Screen from '../Screen';
 import Scroller from '../Scroller';
@@ -24,21 +25,26 @@ const HANDOVER = {
   opened: 'If your mail app did not open, send your message to this address:',
 };
 
-function AddressCard({ handover }) {
-  const [copied, setCopied] = useState(false);
+/** It scrolls into sight at each Send, since on a small screen it begins below the fold. */
+function AddressCard({ handover, sends }) {
+  const [copied, setCopied] = useState();
+  const copy = () => setStringAsync(config.feedbackAddress).then(setCopied, () => setCopied(false));
+  useAnnouncement(copied ? 'Copied' : `${HANDOVER[handover]} ${config.feedbackAddress}`, sends);
   return (
-    <Card>
-      <Block role="status">
-        <AppText>{HANDOVER[handover]}</AppText>
-        <AppText variant="strong" selectable>
-          {config.feedbackAddress}
-        </AppText>
-      </Block>
-      <ActionRow
-        label={copied ? 'Copied' : 'Copy'}
-        onPress={() => setStringAsync(config.feedbackAddress).then(setCopied)}
-      />
-    </Card>
+    <Field
+      attention={`${sends} ${copied}`}
+      error={copied === false && 'The address couldn’t be copied. Select it, or write it down.'}
+    >
+      <Card>
+        <Block role="status">
+          <AppText>{HANDOVER[handover]}</AppText>
+          <AppText variant="strong" selectable>
+            {config.feedbackAddress}
+          </AppText>
+        </Block>
+        <ActionRow label={copied ? 'Copied' : 'Copy'} onPress={copy} />
+      </Card>
+    </Field>
   );
 }
 
@@ -46,6 +52,7 @@ export default function FeedbackScreen() {
   const { topic, message } = useDraft();
   const [problem, setProblem] = useState();
   const [handover, setHandover] = useState();
+  const [sends, setSends] = useState(0);
 
   function write(text) {
     useDraft.setState({ message: text });
@@ -54,6 +61,7 @@ export default function FeedbackScreen() {
   function send() {
     const { data, error } = feedbackMessage.safeParse(message);
     setProblem(error?.issues[0].message);
+    setSends(sends + 1);
     if (error) return;
     openURL(mailLink(config.feedbackAddress, topic, data)).then(
       () => setHandover('opened'),
@@ -79,13 +87,14 @@ export default function FeedbackScreen() {
             autoCorrect
             value={message}
             error={problem}
+            refusals={sends}
             onChangeText={write}
           />
           <Footnote>
             {`${number(messageLength(message))} of ${number(MAX_MESSAGE)} characters. Send opens your mail app; this app sends nothing itself.`}
           </Footnote>
           <Button label="Send" onPress={send} />
-          {handover && <AddressCard handover={handover} />}
+          {handover && !problem && <AddressCard {...{ handover, sends }} />}
         </Scroller>
       </KeyboardAvoidingView>
     </Screen>

@@ -1,8 +1,11 @@
 import prettyBytes from 'pretty-bytes';
-import { useOpenScreen } from '../../lib/hooks/useLink';
-import { useCacheSize, useSettings } from '../../lib/hooks/useSavedData';
+import { useState } from 'react';
+import { useCachedData } from '../../lib/hooks/useCachedData';
+import { useOpenScreen } from '../../lib/hooks/useNavigate';
+import { useSettings } from '../../lib/hooks/useSettings';
 import AppText from '../AppText';
 import Card, { Footnote, Section } from '../Card';
+import ConfirmSheet from '../ConfirmSheet';
 import { ErrorText } from '../Field';
 import Row, { ActionRow } from '../Row';
 import Screen from '../Screen';
@@ -15,7 +18,8 @@ const THEMES = { system: 'System', light: 'Light', dark: 'Dark' };
 export default function SettingsScreen() {
   const openScreen = useOpenScreen();
   const { theme, saveFailed, change } = useSettings();
-  const { bytes, clear, clearFailed } = useCacheSize();
+  const { bytes, clear, clearFailed } = useCachedData();
+  const [confirming, setConfirming] = useState(false);
   return (
     <Screen title="Settings">
       <Scroller>
@@ -41,7 +45,7 @@ export default function SettingsScreen() {
               value={
                 bytes !== undefined && <AppText tone="secondary">{prettyBytes(bytes)}</AppText>
               }
-              onPress={clear}
+              onPress={() => setConfirming(true)}
             />
           </Card>
           {clearFailed && <ErrorText>The cached data couldn’t be cleared. Try again.</ErrorText>}
@@ -50,6 +54,16 @@ export default function SettingsScreen() {
           </Footnote>
         </Section>
       </Scroller>
+      {confirming && (
+        <ConfirmSheet
+          title="Clear cached data?"
+          action="Clear"
+          onConfirm={clear}
+          onClose={() => setConfirming(false)}
+        >
+          Nothing you have loaded can then be read offline until you load it again.
+        </ConfirmSheet>
+      )}
     </Screen>
   );
 }

@@ -1,4 +1,5 @@
 import { useTips } from '../../lib/hooks/useTips';
+import Announced from '../Announced';
 import AppText from '../AppText';
 import Card from '../Card';
 import { ActionRow, NoteRow } from '../Row';
@@ -12,11 +13,17 @@ const OUTCOMES = {
   paid: 'Thank you for your tip!',
   pending: 'The store is still processing this tip. It will finish by itself.',
   refused: "Purchase couldn't be completed",
+  replayed: 'The store finished an earlier tip, and charged nothing new.',
+};
+
+const ABSENCES = {
+  offline: 'You’re offline. Tips need a connection.',
+  silent: 'The store did not answer.',
+  noStore: 'Tips need the App Store or Google Play, which is not available here.',
 };
 
 export default function TipScreen() {
-  const { tips, loading, reload, buy, buying, outcome } = useTips();
-  const noStore = !loading && tips.length === 0;
+  const { tips, loading, absence, reload, buy, buying, outcome } = useTips();
   return (
     <Screen title="Tip" parent="/settings">
       <Scroller>
@@ -34,15 +41,17 @@ export default function TipScreen() {
             />
           ))}
           {loading && <NoteRow busy>Asking the store for prices…</NoteRow>}
-          {noStore && (
-            <NoteRow>Tips need the App Store or Google Play, which is not available here.</NoteRow>
-          )}
-          {noStore && <ActionRow label="Retry" onPress={reload} />}
+          {absence && <NoteRow>{ABSENCES[absence]}</NoteRow>}
+          {absence && <ActionRow label="Retry" onPress={reload} />}
         </Card>
         {OUTCOMES[outcome] && (
-          <AppText role="alert" variant="strong" tone={outcome === 'refused' ? 'negative' : 'text'}>
+          <Announced
+            role="alert"
+            variant="strong"
+            tone={outcome === 'refused' ? 'negative' : 'text'}
+          >
             {OUTCOMES[outcome]}
-          </AppText>
+          </Announced>
         )}
       </Scroller>
       <SampleStoreSheet />

@@ -1,21 +1,30 @@
 import { sortBy } from 'es-toolkit';
+import { LRUCache } from 'lru-cache';
+import { ALL_CYCLES } from '../finance/cycles';
 import { ProviderError } from './errors';
-import { readPage } from './schemas';
+import { isFresh } from './freshness';
+import { wholeOfAllCycles } from './records/allCycles';
+import { createJournal } from './records/journal';
+import { createRecordSet } from './records/recordSet';
 import { createTransport } from './transport';
 
-export const FRESH_MS = 6 * 60 * 60 * 1000;
+const SETS_IN_MEMORY = 12;
 
-export function isFresh(fetchedAt) {
-  const age = Date.now() - fetchedAt;
-  return age >= 0 && age < FRESH_MS;
-}
-
-/** The provider behind the response cache. */
+/** The provider behind the cache: single pages through `read`, receipts through `recordsOf`. */
 export function createClient({ cache, ...provider }) {
-  const { send, pausedUntil } = createTransport(provider);
+  const { send, pauseLeft } = createTransport(provider);
+  const sets = new LRUCache({ max: SETS_IN_MEMORY });
+  let clearings = 0;
 
-  function keyOf({ path, params, cacheParams = params }) {
-    const given = Object.entries(cacheParams).filter(([, value]) => value !== undefined);
+  /** Saves until the cache is next cleared, so that a late reply cannot bring data back. */
+  function saver() {
+    const era = clearings;
+    return (...entry) => era === clearings && cache.set(...entry);
+  }
+
+  function keyOf({ path, params }) {
+    if (!params) return provider.baseUrl + path;
+    const given = Object.entries(params).filter(([, value]) => value !== undefined);
     return provider.baseUrl + path + JSON.stringify(sortBy(given, [([name]) => name]));
   }
 
@@ -25,10 +34,10 @@ export function createClient({ cache, ...provider }) {
     return saved?.fetchedAt >= (request.notBefore ?? 0) ? saved : undefined;
   }
 
-  async function download(request, signal) {
-    const payload = readPage(request.rowSchema, await send(request, signal));
-    const entry = { payload, fetchedAt: Date.now() };
-    cache.set(keyOf(request), entry);
+  async function download(request, fresh) {
+    const save = saver();
+    const entry = { payload: await send(request, { fresh }), fetchedAt: Date.now() };
+    save(keyOf(request), entry, { group: request.candidateId });
     return entry;
   }
 
@@ -36,26 +45,40 @@ export function createClient({ cache, ...provider }) {
    * One page, as `{ payload, fetchedAt }`. `failure` says why an old copy stands in for a new one.
    * The mode is 'usual', 'saved' (never the network) or 'refresh' (never the cache).
    */
-  async function read(request, { mode = 'usual', signal } = {}) {
-    const saved = mode === 'refresh' ? undefined : await savedCopy(request);
-    if (saved && (mode === 'saved' || isFresh(saved.fetchedAt))) return saved;
+  async function read(request, mode = 'usual') {
+    if (mode === 'refresh') return download(request, true);
+    const saved = await savedCopy(request);
+    if (saved && (mode === 'saved' || isFresh(saved))) return saved;
     if (mode === 'saved') throw new ProviderError('offline');
     try {
-      return await download(request, signal);
+      return await download(request, Boolean(saved));
     } catch (failure) {
-      if (!saved || signal?.aborted) throw failure;
+      if (!saved) throw failure;
       return { ...saved, failure };
     }
   }
 
-  // A search row is all that the Candidate screen's header needs, so it is kept under its own key.
-  const rowKey = (id) => `${provider.baseUrl}/opened/${id}`;
-  const keepCandidate = (candidate, fetchedAt) =>
-    cache.set(rowKey(candidate.id), { payload: { rows: [candidate] }, fetchedAt });
-  async function keptCandidate(id) {
-    const saved = await cache.get(rowKey(id));
-    return saved ? { value: saved.payload.rows[0], fetchedAt: saved.fetchedAt } : null;
+  /** Saves rows that were not downloaded under this request. */
+  const keep = (request, rows, fetchedAt) =>
+    cache.set(keyOf(request), { payload: { rows }, fetchedAt }, { group: request.candidateId });
+
+  /** The one set of records of a campaign and cycle. */
+  function recordsOf(scope) {
+    const key = keyOf({ path: `/records/${scope.id}/${scope.cycle}` });
+    if (!sets.has(key)) {
+      const journal = createJournal({ cache, save: saver(), key, baseUrl: provider.baseUrl });
+      const borrow =
+        scope.cycle === ALL_CYCLES ? (all) => wholeOfAllCycles(all, recordsOf) : undefined;
+      sets.set(key, createRecordSet({ send, journal, borrow }));
+    }
+    return sets.get(key);
   }
 
-  return { read, pausedUntil, keepCandidate, keptCandidate };
+  function clear() {
+    clearings += 1;
+    sets.clear();
+    return cache.release(Infinity);
+  }
+
+  return { read, savedCopy, keep, recordsOf, clear, pauseLeft };
 }

@@ -12,9 +12,8 @@ const MESSAGES = {
 
 /** Holds only its kind and a plain message. The HTTP error is left out: its URL has the key. */
 export class ProviderError extends Error {
-  constructor(kind, { reopensAt } = {}) {
+  constructor(kind) {
     super(MESSAGES[kind]);
     this.kind = kind;
-    this.reopensAt = reopensAt;
   }
 }

@@ -1,54 +1,46 @@
 /**
- * Runs a source. A source is `{ key, open(io), extend?(value, io, options) }`: it asks for pages
- * with `io.read`, may show its progress with `io.show`, and knows nothing of caching or failures.
+ * Runs a source. A source is `{ key, open(io), extend?(value, io) }`: it asks for pages with
+ * `io.read`, may show its progress with `io.show`, and knows nothing of caching or failures.
+ * `openSaved`, if given, stands in for `open` while only saved pages are read.
  *
- * A load is `{ value, fetchedAt, failure, unreadable }`: the source's value, the time of its oldest
- * page, why saved pages stand in for new ones, and how many rows could not be read.
+ * It gives `{ value, fetchedAt, outdated, failure, unreadable }`: the source's value, the time of
+ * its oldest page, whether an earlier release saved one, why saved pages stand in for new ones,
+ * and how many rows could not be read.
  */
 import { attemptAsync } from 'es-toolkit';
-import { isFresh } from './client';
+import { isFresh } from './freshness';
 
 /** The most requests that one scroll or tap may spend looking for rows. */
 export const REQUESTS_PER_STEP = 5;
 
-async function track(work, { client, mode, signal, onProgress }, earlier) {
-  const facts = { fetchedAt: Infinity, unreadable: 0, ...earlier };
+async function track(work, { client, mode, onProgress }, earlier) {
+  const facts = { fetchedAt: Infinity, outdated: false, unreadable: 0, ...earlier };
   async function read(request) {
-    const { payload, fetchedAt, failure } = await client.read(request, { mode, signal });
+    const { payload, fetchedAt, outdated, failure } = await client.read(request, mode);
     facts.fetchedAt = Math.min(facts.fetchedAt, fetchedAt);
+    facts.outdated ||= Boolean(outdated);
     facts.failure ??= failure;
-    facts.unreadable += payload.unreadable;
-    return { ...payload, fetchedAt };
+    facts.unreadable += payload.unreadable ?? 0;
+    return { ...payload, fetchedAt, outdated };
   }
   const show = (value) => onProgress?.({ ...facts, value });
   const value = await work({ read, show });
   return { ...facts, value };
 }
 
-/** When the provider's rows change under a list, the only safe list is a new one. */
-async function orStartOver(loading, source, options) {
-  try {
-    return await loading;
-  } catch (error) {
-    if (error.kind !== 'changed') throw error;
-    return track(source.open, { ...options, mode: 'refresh' }, { startedOver: true });
-  }
-}
-
 /** Shows what is saved at once, and asks the provider only if that is missing or old. */
-export async function openSource(source, options) {
+export async function openSource(source, { client, onProgress }) {
   const [, saved] = await attemptAsync(() =>
-    track(source.open, { client: options.client, mode: 'saved' }),
+    track(source.openSaved ?? source.open, { client, mode: 'saved' }),
   );
-  if (saved && isFresh(saved.fetchedAt)) return saved;
-  if (saved) options.onProgress?.(saved);
-  return orStartOver(track(source.open, options), source, options);
+  if (saved && isFresh(saved)) return saved;
+  if (!saved) return track(source.open, { client, onProgress });
+  onProgress?.(saved);
+  return track(source.open, { client }).catch((failure) => ({ ...saved, failure }));
 }
 
-export const refreshSource = (source, options) =>
-  orStartOver(track(source.open, { ...options, mode: 'refresh' }), source, options);
+export const refreshSource = (source, { client }) =>
+  track(source.open, { client, mode: 'refresh' });
 
-export function extendSource(source, { value, ...earlier }, options, how) {
-  const extend = (io) => source.extend(value, io, how);
-  return orStartOver(track(extend, options, earlier), source, options);
-}
+export const extendSource = (source, { value, ...earlier }, options) =>
+  track((io) => source.extend(value, io), options, earlier);

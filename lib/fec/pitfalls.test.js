@@ -3,24 +3,20 @@ import { range } from 'es-toolkit';
 import { sampleData } from '../../stand-in/sample/data';
 import { campaignWith, ID, oneCampaign } from '../../testing/campaigns';
 import { idsOf, withProvider } from '../../testing/provider';
-import { DEFAULT_FILTER, SORTS } from '../finance/filters';
-import { summarise } from '../finance/summary';
+import { SORTS } from '../finance/filterFields';
 import { committeesSource, totalsSource } from './campaignSources';
-import { listSource } from './listSource';
 import { searchSource } from './searchSource';
-import { largestGiftsSource } from './summarySources';
 
 const provider = withProvider(oneCampaign());
 const serve = (data) => Object.assign(provider.standIn, { data });
 const plainGifts = (count) => range(count).map(() => ({}));
 
-async function wholeList(filter, cycle = 2024) {
-  const scope = await provider.scope(ID, cycle);
-  return (await provider.toEnd(listSource(scope, 'all', { ...DEFAULT_FILTER, ...filter }))).value;
-}
+const wholeList = async (filter, cycle = 2024) =>
+  provider.wholeList(await provider.scope(ID, cycle), filter);
+
 async function ranking() {
-  const { value } = await provider.toEnd(largestGiftsSource(await provider.scope(ID, 2024)));
-  return summarise([value]).top.map(({ name, cents }) => [name, cents]);
+  const { top } = await provider.summary(await provider.scope());
+  return top.map(({ key, cents }) => [key, cents]);
 }
 
 test("with no committee nothing is asked, since everyone's receipts would come back", async () => {
@@ -37,7 +33,7 @@ test('a misspelt parameter is refused by the stand-in', async () => {
 });
 
 test('the whole cursor is sent, and its id keeps all 19 digits', async () => {
-  serve(campaignWith(plainGifts(61)));
+  serve(campaignWith(plainGifts(111)));
   await wholeList();
   expect(Object.fromEntries(provider.asked().at(-1).searchParams)).toMatchObject({
     last_index: '4000000000000000011',
@@ -61,7 +57,7 @@ test('an empty page ends a list that was promised more', async () => {
   serve(campaignWith(plainGifts(70)));
   provider.standIn.fail({ kind: 'overCount', match: 'schedule_a' });
   const list = await wholeList();
-  expect([list.rows.length, list.complete, list.remaining.count]).toEqual([70, true, 0]);
+  expect([list.rows.length, list.exact, list.size.count]).toEqual([70, true, 70]);
 });
 
 test('more committees than one request allows are all listed, in order', async () => {
@@ -146,8 +142,8 @@ test('DFL is Democratic, and Other is every remaining code', async () => {
   }));
   serve(sampleData({ roster }));
   const names = async (party) =>
-    (await provider.toEnd(searchSource({ text: '', party }))).value.candidates.map(
-      ({ name }) => name,
+    (await provider.toEnd(searchSource({ text: '', party }))).value.results.map(
+      ({ row }) => row.name,
     );
   expect([await names('Democratic'), await names('Other')]).toEqual([['DFL'], ['IDP', 'null']]);
 });

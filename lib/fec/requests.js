@@ -1,24 +1,28 @@
-/** Requests about candidates and their campaigns. Receipts have their own module. */
+/** Requests about candidates and their campaigns. Receipts are in records/. */
 import { range } from 'es-toolkit';
 import { PARTY_CODES } from '../finance/candidates';
-import { currentCycle } from '../finance/cycles';
-import { candidateRow, committeeRow, totalsRow } from './schemas';
+import { currentCycle, furthestElection } from '../finance/cycles';
+import { candidateRow, committeeRow, pageOf, seatRow, tallyRow, totalsRow } from './schemas';
 
 export const LARGEST_PAGE = 100;
 
 /** The provider refuses text under three characters, and reads a bare NULL as "left blank". */
 export const asKeyword = (words) => (words === 'NULL' ? 'NULL ' : words.padEnd(3));
 
+const request = (path, params, rowSchema, candidateId) => ({
+  path,
+  params: { per_page: LARGEST_PAGE, ...params },
+  read: pageOf(rowSchema),
+  candidateId,
+});
+
 function partyParam(party) {
   if (party !== 'Other') return PARTY_CODES[party];
   return Object.values(PARTY_CODES).flatMap((codes) => codes.map((code) => `-${code}`));
 }
 
-const candidatesRequest = (path, { office, state, district, party }, params) => ({
-  path,
-  params: { office, state, district, party: partyParam(party), per_page: LARGEST_PAGE, ...params },
-  rowSchema: candidateRow,
-});
+const candidatesRequest = (path, { office, state, district, party }, params) =>
+  request(path, { office, state, district, party: partyParam(party), ...params }, candidateRow);
 
 /** Everyone who matches the chips, and any of the spellings if some are given. */
 export const searchRequest = (chips, sort, spellings) =>
@@ -31,29 +35,55 @@ export const searchRequest = (chips, sort, spellings) =>
 
 /** Those in the chosen or the latest elections, by money raised. */
 export function racesRequest(chips) {
-  const now = currentCycle();
+  const first = currentCycle() - (chips.office === 'P' ? 4 : 2);
   return candidatesRequest('/candidates/totals/', chips, {
-    election_year: chips.year ?? range(now - (chips.office === 'P' ? 4 : 2), now + 6, 2),
+    election_year: chips.year ?? range(first, furthestElection() + 2, 2),
     election_full: true,
     sort: '-receipts',
   });
 }
 
-export const historyRequest = (id) => ({
-  path: `/candidate/${id}/history/`,
-  params: { per_page: LARGEST_PAGE },
-  rowSchema: candidateRow,
-});
+/** The provider's map is loaded by hand and can lag, so the cycle before is asked for too. */
+export const zipRequest = (zip) =>
+  request('/elections/search/', { zip, cycle: [currentCycle(), currentCycle() - 2] }, seatRow);
 
-export const totalsRequest = (id) => ({
-  path: `/candidate/${id}/totals/`,
-  params: { election_full: false, per_page: LARGEST_PAGE },
-  rowSchema: totalsRow,
-});
+/** Not a request to the provider: where the search row that was tapped is saved. */
+export const openedRequest = (id) => ({ path: `/opened/${id}`, candidateId: id });
+
+export const historyRequest = (id) => request(`/candidate/${id}/history/`, {}, candidateRow, id);
+
+export const totalsRequest = (id) =>
+  request(`/candidate/${id}/totals/`, { election_full: false }, totalsRow, id);
 
 /** The principal and authorized committees of one cycle, or of all, newest first. */
-export const committeesRequest = (id, cycle) => ({
-  path: `/candidate/${id}/committees/history/${cycle ? `${cycle}/` : ''}`,
-  params: { election_full: false, designation: ['P', 'A'], per_page: LARGEST_PAGE },
-  rowSchema: committeeRow,
+export const committeesRequest = (id, cycle) =>
+  request(
+    `/candidate/${id}/committees/history/${cycle ? `${cycle}/` : ''}`,
+    { election_full: false, designation: ['P', 'A'] },
+    committeeRow,
+    id,
+  );
+
+/** Every committee tied to an election. Only this finds a campaign that became a PAC. */
+export const electionCommitteesRequest = (id, year) =>
+  request(
+    `/candidate/${id}/committees/history/${year}/`,
+    { election_full: true },
+    committeeRow,
+    id,
+  );
+
+export const committeeTotalsRequest = (id, committee) => ({
+  ...request(`/committee/${committee.id}/totals/`, { cycle: committee.cycle }, totalsRow, id),
+  meansEmpty: (body) => Boolean(body?.message),
 });
+
+export function tallyRequest(field, { id, cycle, committees }) {
+  // One page holds every state of a candidate, but not of a committee that became a PAC.
+  const byCandidate = field === 'state' && !committees.some(({ converted }) => converted);
+  const whose = byCandidate
+    ? { candidate_id: id, election_full: false }
+    : { committee_id: committees.map((committee) => committee.id) };
+  const path = `/schedules/schedule_a/by_${field}/${byCandidate ? 'by_candidate/' : ''}`;
+  return request(path, { ...whose, cycle, sort: '-total' }, tallyRow(field), id);
+}

@@ -1,4 +1,5 @@
 /** The provider's rows, checked and cut down to the fields that the app shows. */
+import { isNotNil, mapValues } from 'es-toolkit';
 import { z } from 'zod';
 import { toCents } from '../finance/amounts';
 import { ProviderError } from './errors';
@@ -39,6 +40,10 @@ export const candidateRow = z
     election_districts: listOf(z.string().nullable()),
     cycles: years,
     two_year_period: optional(z.int()),
+    election_year: optional(z.int()),
+    receipts: optional(cents),
+    coverage_start_date: day,
+    coverage_end_date: day,
   })
   .transform((row) => ({
     id: row.candidate_id,
@@ -53,38 +58,79 @@ export const candidateRow = z
     electionDistricts: row.election_districts,
     cycles: row.cycles,
     period: row.two_year_period,
+    election: row.election_year,
+    // Someone who filed no report has zeros and no dates.
+    raised:
+      row.receipts === undefined
+        ? undefined
+        : { cents: row.receipts, from: row.coverage_start_date, through: row.coverage_end_date },
   }));
 
 export const committeeRow = z
-  .object({ committee_id: z.string(), committee_type: text, cycle: z.int() })
-  .transform((row) => ({ id: row.committee_id, type: code(row.committee_type), cycle: row.cycle }));
+  .object({
+    committee_id: z.string(),
+    name: text,
+    committee_type: text,
+    designation: text,
+    cycle: z.int(),
+    candidate_ids: listOf(z.string().nullable()),
+    former_candidate_id: text,
+    former_committee_name: text,
+  })
+  .transform((row) => ({
+    id: row.committee_id,
+    name: tidy(row.name),
+    type: code(row.committee_type),
+    designation: code(row.designation),
+    cycle: row.cycle,
+    candidateIds: row.candidate_ids.filter(Boolean),
+    formerCandidateId: code(row.former_candidate_id),
+    formerName: tidy(row.former_committee_name),
+  }));
+
+/** Each line's fields. Congress, President and PACs name some of them differently. */
+const TOTALS_FIELDS = {
+  receipts: ['receipts'],
+  contributions: ['contributions'],
+  individual: ['individual_contributions'],
+  unitemized: ['individual_unitemized_contributions'],
+  pac: ['other_political_committee_contributions'],
+  party: ['political_party_committee_contributions'],
+  candidate: ['candidate_contribution'],
+  candidateLoans: ['loans_made_by_candidate', 'loans_received_from_candidate'],
+  loans: ['loans', 'loans_received', 'all_loans_received'],
+  transfers: [
+    'transfers_from_other_authorized_committee',
+    'transfers_from_affiliated_committee',
+    'transfers_from_affiliated_party',
+  ],
+  refunds: ['contribution_refunds'],
+};
 
 export const totalsRow = z
   .object({
     cycle: z.int(),
     coverage_end_date: day,
-    contributions: optional(cents),
-    individual_contributions: cents.nullable(),
-    other_political_committee_contributions: cents.nullable(),
-    political_party_committee_contributions: optional(cents),
-    candidate_contribution: optional(cents),
-    contribution_refunds: optional(cents),
-    // One figure, named differently for Congress and for President.
-    transfers_from_other_authorized_committee: optional(cents),
-    transfers_from_affiliated_committee: optional(cents),
+    ...Object.fromEntries(
+      Object.values(TOTALS_FIELDS)
+        .flat()
+        .map((field) => [field, optional(cents)]),
+    ),
   })
   .transform((row) => ({
     cycle: row.cycle,
     through: row.coverage_end_date,
-    contributions: row.contributions,
-    individual: row.individual_contributions ?? undefined,
-    pac: row.other_political_committee_contributions ?? undefined,
-    party: row.political_party_committee_contributions ?? 0,
-    candidate: row.candidate_contribution ?? 0,
-    refunds: row.contribution_refunds ?? 0,
-    transfers:
-      row.transfers_from_other_authorized_committee ?? row.transfers_from_affiliated_committee ?? 0,
+    ...mapValues(TOTALS_FIELDS, (fields) => fields.map((field) => row[field]).find(isNotNil)),
   }));
+
+export const tallyRow = (field) =>
+  z
+    .object({ [field]: text, total: cents })
+    .transform((row) => ({ value: tidy(row[field]), cents: row.total }));
+
+export const seatRow = z
+  .object({ cycle: z.int(), office: z.string(), state: z.string(), district: text })
+  .transform((row) => ({ ...row, district: tidy(row.district) }));
 
 export const receiptRow = z
   .object({
@@ -107,6 +153,9 @@ export const receiptRow = z
     line_number: text,
     line_number_label: text,
     pdf_url: text,
+    election_type: text,
+    load_date: text,
+    two_year_transaction_period: z.int(),
   })
   .transform((row) => ({
     id: row.sub_id,
@@ -128,6 +177,9 @@ export const receiptRow = z
     line: code(row.line_number),
     lineLabel: tidy(row.line_number_label),
     filingUrl: tidy(row.pdf_url),
+    election: code(row.election_type),
+    loaded: row.load_date?.slice(0, 10),
+    cycle: row.two_year_transaction_period,
   }));
 
 const envelope = z.object({
@@ -146,8 +198,8 @@ const envelope = z.object({
   }),
 });
 
-/** A reply as the page that is cached. A row that cannot be read is counted, not fatal. */
-export function readPage(rowSchema, body) {
+/** Reads a reply as a page. A row that cannot be read is counted, not fatal. */
+export const pageOf = (rowSchema) => (body) => {
   const { data } = envelope.safeParse(body);
   if (!data) throw new ProviderError('unreadable');
   const { results, pagination } = data;
@@ -161,4 +213,4 @@ export function readPage(rowSchema, body) {
     pages: pagination.pages ?? 0,
     cursor: pagination.last_indexes,
   };
-}
+};

@@ -1,98 +1,152 @@
 import { uniqBy } from 'es-toolkit';
 import { OFFICES } from '../finance/candidates';
-import { districtInCycle } from '../finance/cycles';
-import { chipsOf } from '../finance/searchQuery';
-import { spellingsOf, surnameOf, withApostrophe, withoutTitle } from '../finance/words';
+import { lastElection, rowInCycle } from '../finance/cycles';
+import { fitOf, rankByName, readName, surnameOnly } from '../finance/names';
+import { searchChips } from '../finance/searchQuery';
+import { format1Rows } from './format1Search';
 import { REQUESTS_PER_STEP } from './load';
-import { racesRequest, searchRequest } from './requests';
+import { racesRequest, searchRequest, zipRequest } from './requests';
 
 const SCREENFUL = 20;
 
 /**
  * A search is a series of passes over the provider's pages. The provider orders ties differently
- * for each page, so a pass can skip people; if it did, a last pass by id picks them up.
+ * for each page, so a pass can skip people; if it did, its `sweep` by id picks them up.
  */
-function passesFor(chips, spellings) {
-  // This endpoint knows only today's district, so a name's district in a given year is sifted here.
-  const sent = spellings && chips.year ? { ...chips, district: undefined } : chips;
-  const sweep = searchRequest(sent, 'candidate_id', spellings);
-  if (spellings) return [{ request: searchRequest(sent, '-receipts', spellings), sweep }];
-  return [{ request: racesRequest(chips) }, { request: searchRequest(sent, 'name'), sweep }];
-}
+const passOf = (request, sweep) => ({ request, sweep, page: 1, met: [] });
 
-function fittingRows(rows, { year, district }) {
-  const federal = rows.filter(({ office }) => office in OFFICES);
-  if (!year) return federal;
-  return federal
-    .map((row) => (row.period ? row : { ...row, district: districtInCycle(row, year) }))
-    .filter((row) => !district || row.district === district);
-}
-
-const PASS_START = { page: 1, met: [], startedAt: undefined };
-
-async function readNextPage(search, chips, read) {
-  const [{ request, sweep }, ...later] = search.passes;
+/** Reads a pass's next page. Gives its rows, and the passes that take this one's place. */
+async function readPass(pass, read) {
+  const { request, sweep, page, startedAt } = pass;
   const { rows, pages, count, fetchedAt } = await read({
     ...request,
-    params: { ...request.params, page: search.page },
-    notBefore: search.startedAt,
+    params: { ...request.params, page },
+    notBefore: startedAt,
   });
-  const candidates = uniqBy([...search.candidates, ...fittingRows(rows, chips)], ({ id }) => id);
-  const met = [...search.met, ...rows.map(({ id }) => id)];
-  if (rows.length && search.page < pages) {
-    const startedAt = search.startedAt ?? fetchedAt;
-    return { ...search, candidates, met, page: search.page + 1, startedAt };
-  }
+  const met = [...pass.met, ...rows.map(({ id }) => id)];
+  if (rows.length && page < pages)
+    return { rows, next: [{ ...pass, met, page: page + 1, startedAt: startedAt ?? fetchedAt }] };
   const skippedSome = sweep && pages > 1 && new Set(met).size < count;
-  const passes = skippedSome ? [{ request: sweep }, ...later] : later;
-  return { ...search, ...PASS_START, candidates, passes, done: !passes.length };
+  return { rows, next: skippedSome ? [passOf(sweep)] : [] };
 }
 
-async function findMore(start, chips, { read, show }) {
+/** A result is the provider's `row`, and its `seat`: the same row as of the one `election` shown. */
+function resultsOf(rows, { year, district }) {
+  return rows
+    .filter(({ office }) => office in OFFICES)
+    .map((row) => {
+      const election = year ?? row.election ?? row.period ?? lastElection(row);
+      return { id: row.id, row, election, seat: rowInCycle(row, election) };
+    })
+    .filter(({ seat }) => !district || !year || seat.district === district);
+}
+
+function withRows(search, rows, passes) {
+  const { chips, words } = search;
+  const found = resultsOf(words ? rankByName(words, rows) : rows, chips);
+  const results = uniqBy([...search.results, ...found], ({ id }) => id);
+  const surname =
+    words &&
+    surnameOnly(
+      words,
+      results.map(({ row }) => row),
+    );
+  return { ...search, results, surname, passes, done: !passes.length };
+}
+
+async function findMore(start, { read, show }, { shown = start.results.length, spent = 0 } = {}) {
   let search = start;
-  for (let requests = 0; requests < REQUESTS_PER_STEP; requests += 1) {
-    search = await readNextPage(search, chips, read);
-    if (search.done || search.candidates.length - start.candidates.length >= SCREENFUL) {
-      return { ...search, stalled: false };
-    }
-    if (search.candidates.length) show(search);
+  for (
+    let requests = spent;
+    !search.done && search.results.length - shown < SCREENFUL;
+    requests += 1
+  ) {
+    if (requests >= REQUESTS_PER_STEP) return { ...search, stalled: true };
+    if (search.results.length > shown) show(search);
+    const [pass, ...later] = search.passes;
+    const { rows, next } = await readPass(pass, read);
+    search = withRows(search, rows, [...next, ...later]);
   }
-  return { ...search, stalled: true };
+  return { ...search, stalled: false };
 }
 
-/** What to search for, in order, until one finds somebody. */
-function attemptsFor(text) {
-  if (!text) return [{}];
-  const name = spellingsOf(withoutTitle(text)).length ? withoutTitle(text) : text;
-  const surname = surnameOf(text);
-  const attempts = [
-    { spellings: spellingsOf(name) },
-    { spellings: spellingsOf(withApostrophe(name)) },
-  ];
-  if (surname) attempts.push({ spellings: spellingsOf(surname), surname });
-  return uniqBy(attempts, ({ spellings }) => spellings.join());
+async function openByChips(chips, io) {
+  const { rows, next } = await readPass(passOf(racesRequest(chips)), io.read);
+  // One page of a year's races holds everyone in them, those who filed no report too.
+  const isEveryone = chips.year && rows.length > 0 && !next.length;
+  const fromAToZ = passOf(searchRequest(chips, 'name'), searchRequest(chips, 'candidate_id'));
+  const search = withRows({ chips, results: [] }, rows, isEveryone ? [] : [...next, fromAToZ]);
+  return findMore(search, io, { shown: 0, spent: 1 });
 }
 
-/** Its value is `{ candidates, done, stalled, surname }`; `surname` marks a fallback to it. */
+// This endpoint knows only today's district, so a name's district in a given year is sifted here.
+const sentWithName = (chips) => (chips.year ? { ...chips, district: undefined } : chips);
+
+/** Asks for the likeliest surname, and for no more than two other things if that finds nobody who fits. */
+async function openByName(chips, { words, likely, unlikely, narrow }, { read }) {
+  const sent = sentWithName(chips);
+  const rows = [];
+  const passes = [];
+  async function ask(spellings) {
+    const page = await readPass(
+      passOf(
+        searchRequest(sent, '-receipts', spellings),
+        searchRequest(sent, 'candidate_id', spellings),
+      ),
+      read,
+    );
+    rows.push(...page.rows);
+    return page;
+  }
+  const fits = () => rows.map((row) => fitOf(words, row));
+  const isFound = () => fits().some(({ surname, isFull }) => isFull && surname.length > 0);
+
+  let isCutShort = false;
+  for (const { word, spellings } of likely) {
+    const { next } = await ask(spellings);
+    const isSurname = fits().filter(({ surname }) => surname.some((part) => part === word));
+    isCutShort ||= next.length > 0;
+    // The later pages of a given name would hold only strangers.
+    if (isSurname.length > 0 || words.length === 1) passes.push(...next);
+    if (isSurname.some(({ isFull }) => isFull)) break;
+  }
+  const last = [...unlikely, ...(isCutShort || !rankByName(words, rows).length ? narrow : [])];
+  if (last.length && !isFound()) await ask(last);
+  return withRows({ chips, words, results: [] }, rows, passes);
+}
+
+/** Its value is `{ results, done, stalled, surname }`; `surname` marks a fallback to it. */
 export function searchSource(query) {
-  const chips = chipsOf(query);
-  const attempts = attemptsFor(query.text);
+  const chips = searchChips(query);
+  const name = query.text ? readName(query.text) : undefined;
+  const open = (io) => (name ? openByName(chips, name, io) : openByChips(chips, io));
+  const openFormat1 = async (io) =>
+    withRows(
+      { chips, words: name.words, results: [] },
+      await format1Rows(sentWithName(chips), query.text, io),
+      [],
+    );
   return {
-    key: ['search', chips, attempts],
-    async open(io) {
-      let search;
-      for (const { spellings, surname } of attempts) {
-        const start = {
-          ...PASS_START,
-          passes: passesFor(chips, spellings),
-          candidates: [],
-          surname,
-        };
-        search = await findMore(start, chips, io);
-        if (search.candidates.length || !search.done) break;
-      }
-      return search;
-    },
-    extend: (search, io) => findMore(search, chips, io),
+    key: ['search', chips, name],
+    open,
+    openSaved: name && ((io) => open(io).catch(() => openFormat1(io))),
+    extend: (search, io) => findMore(search, io),
   };
 }
+
+/** Its value is the `house` seats that a ZIP code touches on the map of `cycle`, and its `senate` seats. */
+export const zipSource = (zip) => ({
+  key: ['zip', zip],
+  async open({ read }) {
+    const { rows } = await read(zipRequest(zip));
+    const cycle = Math.max(
+      ...rows.filter(({ office }) => office === 'H').map((seat) => seat.cycle),
+    );
+    const seats = (office) =>
+      uniqBy(
+        rows.filter((seat) => seat.office === office && seat.cycle === cycle),
+        ({ state, district }) => state + district,
+      );
+    return { cycle, house: seats('H'), senate: seats('S') };
+  },
+});

@@ -1,10 +1,11 @@
 import { range } from 'es-toolkit';
+import * as fc from 'fast-check';
 import { sampleData } from '../../stand-in/sample/data';
 import { ROSTER } from '../../stand-in/sample/roster';
 import { idsOf, withProvider } from '../../testing/provider';
 import { currentCycle } from '../finance/cycles';
-import { searchForm } from '../finance/searchQuery';
-import { searchSource } from './searchSource';
+import { readSearchForm } from '../finance/searchQuery';
+import { searchSource, zipSource } from './searchSource';
 
 const person = (id, name, fields) => ({
   id,
@@ -21,12 +22,26 @@ const roster = [
   person('H4NY02022', 'SORENSTAD, BJORN'),
   person('H4NY02023', 'XUEREB, TAM', { rows: { 2024: 400 } }),
   person('H4NY02024', 'NULL, ROBIN'),
+  person('H4CT02025', 'COURTWELL, JOSEPH'),
+  person('H4NC02026', 'GEELSON, COURTWELL JOELE', { rows: { 2024: 300 } }),
+  person('S4ID00027', 'RISHMAN, JAMES E MR.'),
+  person('S4ID00028', 'VANDERMOSS, JIM'),
+  person('H4ID02029', 'LAWSON, IDAHO'),
+  person('H4TX02030', 'DE LA CRUZAN, MONICA'),
+  person('H4TX02031', 'CRUZAN, RAFAEL', { rows: { 2024: 300 } }),
+  person('H4NY02032', 'DESPOSINO, ANTHONY P'),
+  person('H4ID02033', 'EVANSON, JOE'),
+  person('H4ID02034', 'EVANSON, JOSEPH'),
+  person('H4NC02035', 'FOXLEY, VIRGINIA'),
+  person('H4NY02036', 'WASHINGTON, PAT'),
+  person('H4NY02037', 'MARRIED, ASHLEY MAIDEN'),
+  person('H4NY02038', 'PELLOWE, NAN', { years: [2010, 2024, 2030], districts: ['08', '11', '12'] }),
 ];
 const provider = withProvider(sampleData({ roster }));
 
 const find = async (form) =>
-  (await provider.toEnd(searchSource(searchForm.parse({ text: '', ...form })))).value;
-const surnames = ({ candidates }) => candidates.map(({ name }) => name.split(',')[0]);
+  (await provider.toEnd(searchSource(readSearchForm({ text: '', ...form }).query))).value;
+const surnames = ({ results }) => results.map(({ row }) => row.name.split(',')[0]);
 
 test.each([
   ['  juniper   ALDERMOOR ', ['ALDERMOOR']],
@@ -39,23 +54,30 @@ test.each([
   ['Teófilo Nuñezar', ['NUÑEZAR']],
   ['Bjørn Sørenstad', ['SORENSTAD']],
   ["O'Calloway", ["O'CALLOWAY", 'OCALLOWAY']],
+  ['Ocalloway', ["O'CALLOWAY", 'OCALLOWAY']],
   ['O’Calloway', ["O'CALLOWAY", 'OCALLOWAY']],
   ['Bea Orourkley', ["O'ROURKLEY"]],
   ['fernsby–okoro', ['FERNSBY-OKORO']],
-  ['Xu', ['XUEREB', 'XU']],
+  ['Xu', ['XU', 'XUEREB']],
+  ['FernsbyOkoro', ['FERNSBY-OKORO']],
+  ['S4ID00027', ['RISHMAN']],
+  ['Joe Evanson', ['EVANSON', 'EVANSON']],
+  ['Ashley Maiden', ['MARRIED']],
+  ['Virginia Foxley', ['FOXLEY']],
+  ['Washington', ['WASHINGTON']],
   ['null', ['NULL']],
   ['Nobody', []],
 ])('%j finds %j', async (text, expected) => {
   const search = await find({ text });
-  expect([surnames(search), search.surname]).toEqual([expected, undefined]);
+  expect(surnames(search)).toEqual(expected);
 });
 
 test.each(['Mike Ackerwynd', 'Ackerwynd, Mike', 'Rep. Mike Ackerwynd, Jr.'])(
   '%s falls back to the surname',
   async (text) => {
     expect(await find({ text })).toMatchObject({
-      surname: 'Ackerwynd',
-      candidates: [{ name: 'ACKERWYND, MICHAEL' }],
+      surname: 'ACKERWYND',
+      results: [{ row: { name: 'ACKERWYND, MICHAEL' } }],
     });
   },
 );
@@ -66,7 +88,7 @@ test.each([
   [{ text: '...', office: 'S' }, /at least one letter/],
   [{ text: 'x'.repeat(101) }, /100 characters/],
 ])('%j is refused', (form, message) => {
-  expect(searchForm.safeParse(form).error.issues[0].message).toMatch(message);
+  expect(readSearchForm(form).problem).toMatch(message);
 });
 
 test('chips alone put the latest elections first by money, then everyone else from A to Z', async () => {
@@ -88,7 +110,7 @@ test('chips alone put the latest elections first by money, then everyone else fr
 });
 
 test.each([
-  [{ office: 'P', state: 'OH' }, ['WINTERGARD', 'YARDLEIGH']],
+  [{ office: 'P', state: 'OH' }, ['ISLEWORTH', 'QUILLFEATHER', 'WINTERGARD', 'YARDLEIGH']],
   [{ office: 'H', state: 'WY', district: '00' }, ['TARNWELL']],
   [{ office: 'H', state: 'OH', district: '09', year: 2022 }, ['DUNCASTLE']],
   [{ office: 'H', state: 'OH', district: '09', year: 2022, text: 'Duncastle' }, ['DUNCASTLE']],
@@ -105,6 +127,106 @@ test.each([{ text: 'Smith' }, { state: 'CA' }])(
       person(`H4CA${10_000 + at}`, 'SMITH, PAT', { years: [currentCycle()] }),
     );
     provider.standIn.data = sampleData({ roster: smiths });
-    expect(idsOf((await find(form)).candidates).sort()).toEqual(idsOf(smiths));
+    expect(idsOf((await find(form)).results).sort()).toEqual(idsOf(smiths));
   },
 );
+
+test.each([
+  ['Joe Courtwell', 'COURTWELL', 1],
+  ['Courtwell Joe', 'COURTWELL', 2],
+  ['Rishman Jim', 'RISHMAN', 2],
+  ['Jim Rishman Idaho', 'RISHMAN', 1],
+  ['Jim Rishman (R-ID)', 'RISHMAN', 1],
+  ['Jim Rishman ID', 'RISHMAN', 1],
+  ['Rishman Senator', 'RISHMAN', 1],
+  ['Joe VanOrmsby', 'VAN ORMSBY', 1],
+  ['Monica DeLaCruzan', 'DE LA CRUZAN', 1],
+  ['de la cruzan', 'DE LA CRUZAN', 1],
+  ['D’Esposino', 'DESPOSINO', 1],
+  ['Tony D Esposino', 'DESPOSINO', 1],
+])('%s puts %s first, in %i request(s)', async (text, first, requests) => {
+  expect([surnames(await find({ text }))[0], provider.asked().length]).toEqual([first, requests]);
+});
+
+test('any order, case and punctuation of a name puts that person first, in at most three requests', async () => {
+  const people = roster.filter(({ name }) => !/EVANSON|WASHINGTON/.test(name));
+  const typings = fc.record({
+    who: fc.constantFrom(...people),
+    order: fc.constantFrom(
+      (given, surname) => `${given} ${surname}`,
+      (given, surname) => `${surname} ${given}`,
+      (given, surname) => `${surname},${given}`,
+    ),
+    casing: fc.constantFrom('toLowerCase', 'toUpperCase'),
+    apostrophe: fc.constantFrom("'", '’', '', ' '),
+    gap: fc.constantFrom(' ', '', '-'),
+    title: fc.constantFrom('', 'Rep. ', ' senator '),
+  });
+  await fc.assert(
+    fc.asyncProperty(typings, async ({ who, order, casing, apostrophe, gap, title }) => {
+      const [surname, given] = who.name.split(', ');
+      const typed = order(
+        given.split(' ')[0],
+        surname.replace(/[ -]/g, gap).replace("'", apostrophe),
+      );
+      provider.launch();
+      provider.asked();
+      const { results } = await find({ text: title + typed[casing]() });
+      expect([results[0].id, provider.asked().length <= 3]).toEqual([who.id, true]);
+    }),
+    { numRuns: 200 },
+  );
+});
+
+test('among hundreds with one surname, the given name brings up one who raised little', async () => {
+  const rich = range(150).map((at) =>
+    person(`H4CA${10_000 + at}`, 'SMITH, PAT', { rows: { 2024: 2 } }),
+  );
+  provider.standIn.data = sampleData({ roster: [...rich, person('H4CA20000', 'SMITH, ZACHARY')] });
+  provider.standIn.data.candidate_search.forEach(
+    (row) => (row.receipts = Number(row.id !== 'H4CA20000')),
+  );
+  const { value } = await provider.open(searchSource({ text: 'Zack Smith' }));
+  expect([value.results[0].id, value.done, provider.asked().length]).toEqual([
+    'H4CA20000',
+    false,
+    3,
+  ]);
+});
+
+test.each([
+  [{ year: 2010 }, 2010, '08'],
+  [{ year: 2024 }, 2024, '11'],
+  [{ year: 2030 }, 2030, '12'],
+  [{}, 2030, '12'],
+])("with %j, a row's election is %i and its district %s", async (chips, election, district) => {
+  for (const query of [{ text: 'Pellowe' }, { office: 'H', state: 'NY', party: 'Republican' }]) {
+    const { results } = await find({ ...query, ...chips });
+    expect(results.find(({ id }) => id === 'H4NY02038')).toMatchObject({
+      election,
+      seat: { district },
+    });
+  }
+});
+
+test('one race takes one request, and tells no reports from money', async () => {
+  const { results } = await find({ office: 'S', state: 'OH', year: 2026 });
+  expect(provider.asked()).toHaveLength(1);
+  expect(results[0].row.raised).toMatchObject({ from: '2025-01-01', through: '2026-11-30' });
+  expect(results.at(-1).row).toMatchObject({
+    name: 'FERNSBY-OKORO, LUCAN',
+    raised: { cents: 0, through: undefined },
+  });
+});
+
+test.each([
+  ['43081', ['03', '09'], 1],
+  ['00901', ['00'], 0],
+  ['11111', [], 0],
+])('the ZIP code %s gives its districts on the latest map', async (zip, districts, senate) => {
+  const { value } = await provider.open(zipSource(zip));
+  expect([value.house.map(({ district }) => district), value.senate.length]).toEqual([
+    districts,
+    senate,
+  ]);
+});

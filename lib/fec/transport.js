@@ -1,24 +1,30 @@
 import { create } from 'axios';
-import { retry } from 'es-toolkit';
+import { noop, retry } from 'es-toolkit';
 import { ProviderError } from './errors';
+import { createPause } from './pause';
 
 const TIMEOUT_MS = 15_000;
 const RETRY_DELAY_MS = 2_000;
-const PAUSE_MS = 60_000;
-
-function reopeningTime(retryAfter = '') {
-  const time = /^\d+$/.test(retryAfter) ? Date.now() + retryAfter * 1000 : Date.parse(retryAfter);
-  return time || undefined;
-}
 
 function kindOfStatus(status) {
   if (status >= 500) return 'server';
   return [401, 403].includes(status) ? 'key' : 'rejected';
 }
 
-/** HTTP to the provider: the timeout, the one automatic retry and the pause after a rate limit. */
-export function createTransport({ baseUrl, apiKey, isOnline, retryDelayMs = RETRY_DELAY_MS }) {
-  let pause = { until: 0 };
+/**
+ * HTTP to the provider: the timeout, the one automatic retry and the pause after a rate limit.
+ * `uncached` holds the axios options that keep this platform's HTTP cache out. A device can wrongly
+ * report being offline, so `isOnline` only chooses the words, and `onReply` corrects it.
+ */
+export function createTransport({
+  baseUrl,
+  apiKey,
+  uncached,
+  isOnline,
+  onReply = noop,
+  retryDelayMs = RETRY_DELAY_MS,
+}) {
+  const pause = createPause();
   const http = create({
     baseURL: baseUrl,
     params: { api_key: apiKey },
@@ -28,14 +34,21 @@ export function createTransport({ baseUrl, apiKey, isOnline, retryDelayMs = RETR
     withCredentials: false,
     withXSRFToken: false,
     validateStatus: null,
+    ...uncached,
   });
+  const spoiled = new Set();
+  let lastStamp = 0;
+
+  // The provider's gateway replays any reply to an address that it has seen, errors included.
+  function unseenAddress() {
+    lastStamp = Math.max(lastStamp + 1, Date.now());
+    return { fresh: lastStamp };
+  }
 
   // Android reports axios's own timeout as a network error, so the timer is ours.
-  async function exchange({ path, params }, signal) {
+  async function exchange(path, params) {
     const controller = new AbortController();
-    const abort = () => controller.abort();
-    const timer = setTimeout(abort, TIMEOUT_MS);
-    signal?.addEventListener('abort', abort);
+    const timer = setTimeout(() => controller.abort(), TIMEOUT_MS);
     try {
       return await http.get(path, { params, signal: controller.signal });
     } catch {
@@ -43,33 +56,44 @@ export function createTransport({ baseUrl, apiKey, isOnline, retryDelayMs = RETR
       throw new ProviderError(controller.signal.aborted ? 'timeout' : 'unreachable');
     } finally {
       clearTimeout(timer);
-      signal?.removeEventListener('abort', abort);
     }
   }
 
-  async function sendOnce(request, signal) {
-    if (!isOnline()) throw new ProviderError('offline');
-    if (Date.now() < pause.until) throw new ProviderError('rateLimit', pause);
-
-    const { status, data, headers } = await exchange(request, signal);
+  async function sendOnce({ path, params, meansEmpty, read }, fresh) {
+    if (pause.msLeft()) throw new ProviderError('rateLimit');
+    const { status, data, headers } = await exchange(path, {
+      ...params,
+      ...(fresh && unseenAddress()),
+    });
+    onReply();
     if (status === 429) {
-      pause = { until: Date.now() + PAUSE_MS, reopensAt: reopeningTime(headers['retry-after']) };
-      throw new ProviderError('rateLimit', pause);
+      pause.begin(headers['retry-after']);
+      throw new ProviderError('rateLimit');
     }
-    if (status === 200) return data;
-    if (status === 404 && request.meansEmpty?.(data))
-      return { results: [], pagination: { count: 0 } };
+    if (status === 200) return read(data);
+    if (status === 404 && meansEmpty?.(data))
+      return {
+        ...read({ results: [], pagination: { count: 0, is_count_exact: true } }),
+        notFound: true,
+      };
     const isPortal = status < 500 && typeof data === 'string';
     throw new ProviderError(isPortal ? 'unreadable' : kindOfStatus(status));
   }
 
-  const send = (request, signal) =>
-    retry(() => sendOnce(request, signal), {
+  /** The page that `request.read` makes of the reply. `fresh` asks past the gateway's cache. */
+  function send(request, { fresh } = {}) {
+    const address = JSON.stringify([request.path, request.params]);
+    const attempt = () =>
+      sendOnce(request, fresh || spoiled.has(address)).catch((error) => {
+        spoiled.add(address);
+        throw error;
+      });
+    return retry(attempt, {
       retries: 1,
       delay: retryDelayMs,
-      signal,
-      shouldRetry: ({ kind }) => !signal?.aborted && ['server', 'timeout'].includes(kind),
+      shouldRetry: ({ kind }) => ['server', 'timeout'].includes(kind),
     });
+  }
 
-  return { send, pausedUntil: () => pause.until };
+  return { send, pauseLeft: pause.msLeft };
 }

@@ -1,4 +1,5 @@
 import { classify, exclusionNote, tally } from './counting';
+import { countingNote, electionLabel, typeLabel } from './filings';
 
 const _ = undefined;
 
@@ -51,13 +52,41 @@ test.each([
   },
 );
 
-test('a negative row is summed, and a row that does not count is not', () => {
+test('a negative row is summed but is no gift, and a row that does not count is not', () => {
   const rows = [{ cents: 50_000 }, { cents: -10_010 }, { cents: 99_900, memo: true }].map(classify);
-  expect(tally(rows)).toEqual({ count: 2, cents: 39_990 });
+  expect(tally(rows)).toEqual({ count: 1, corrections: 1, cents: 39_990 });
 });
 
 test("a row that does not count says so in the filing's words", () => {
   const loan = { line: '13A', lineLabel: 'Loans Received from the Candidate' };
   expect(exclusionNote(classify(loan))).toBe('Loans Received from the Candidate');
   expect(exclusionNote(classify({ line: '11AI', memo: true }))).toBe('Memo');
+});
+
+test('nothing filed as a PAC counts, and it says so', () => {
+  const row = classify({ entityType: 'IND', line: '11AI', form: 'F3X', cents: 100_00 });
+  expect([row.counts, exclusionNote(row)]).toEqual([false, 'Filed as a PAC, on Form 3X']);
+  expect(classify({ ...row, memo: true }).pairs).toBe(false);
+});
+
+test.each([
+  [{ line: '11AI', memo: true, cents: -100_00 }, true, 'Correction'],
+  [{ line: '14', cents: -100_00 }, false, undefined],
+  [{ line: '12', memo: true, cents: 100_00 }, true, 'Through a transfer'],
+  [{ line: '12', cents: 100_00 }, false, undefined],
+  [{ line: '17', form: 'F3P', cents: 100_00 }, true, undefined],
+  [{ line: '17', form: 'F3', cents: 100_00 }, false, undefined],
+])("a person's row %j counts: %s", (fields, counts, note) => {
+  const row = classify({ entityType: 'IND', ...fields });
+  expect([row.counts, countingNote(row)]).toEqual([counts, note]);
+});
+
+test("the candidate's own gift is not called Other, and an election is named", () => {
+  const labels = [{ entityType: 'CAN' }, { line: '17D' }, { entityType: 'PTY' }]
+    .map(classify)
+    .map(typeLabel);
+  expect(labels).toEqual(['Candidate', 'Candidate', 'Other']);
+  expect(
+    ['P2024', 'G', 'R2020', 'X9', undefined].map((election) => electionLabel({ election })),
+  ).toEqual(['Primary 2024', 'General', 'Runoff 2020', 'X9', undefined]);
 });

@@ -2,53 +2,81 @@ import { uniq } from 'es-toolkit';
 
 export const FIRST_CYCLE = 1976;
 
+/** In place of a cycle: every one in which the campaign had a committee. */
+export const ALL_CYCLES = 'all';
+
 /** The two-year period that a year falls in, named by its even year. */
-const cycleOf = (year) => year + (year % 2);
+export const cycleOf = (year) => year + (year % 2);
 
 export const currentCycle = () => cycleOf(new Date().getFullYear());
 
-export const cycleLabel = (cycle) => `${cycle - 1}–${cycle}`;
+/** A senator who has just been elected can already file for the election six years on. */
+export const furthestElection = () => currentCycle() + 4;
 
-export const cycleDays = (cycle) => ({ first: `${cycle - 1}-01-01`, last: `${cycle}-12-31` });
+export const cycleLabel = (cycle) =>
+  cycle === ALL_CYCLES ? 'All cycles' : `${cycle - 1}–${cycle}`;
+
+export function cycleDays(cycle) {
+  const [first, last] = cycle === ALL_CYCLES ? [FIRST_CYCLE, currentCycle()] : [cycle, cycle];
+  return { first: `${first - 1}-01-01`, last: `${last}-12-31` };
+}
 
 export const isOpenCycle = (cycle) =>
   cycle % 2 === 0 && cycle >= FIRST_CYCLE && cycle <= currentCycle();
 
-/** The cycle of a candidate's last election, or today's when that is still to come. */
-export function latestCycle({ electionYears, cycles }) {
-  const years = electionYears.length ? electionYears : cycles;
-  return Math.min(currentCycle(), years.length ? cycleOf(Math.max(...years)) : Infinity);
+export const noReportsText = (cycle) => (cycle < currentCycle() ? 'No reports' : 'No reports yet');
+
+const newestFirst = (cycles) => uniq(cycles).sort((a, b) => b - a);
+
+const electionsOf = ({ electionYears }) => newestFirst(electionYears.map(cycleOf));
+
+/** The cycle of a candidate's last election, which may be still to come. Some file for 2929. */
+export function lastElection(candidate) {
+  const elections = electionsOf(candidate);
+  const likely = elections.find((cycle) => cycle <= furthestElection());
+  return likely ?? elections.at(-1) ?? newestFirst(candidate.cycles)[0] ?? currentCycle();
 }
 
+/** The election that a cycle's money is raised for: the next, or the last if there is none. */
+export const electionFor = (candidate, cycle) =>
+  electionsOf(candidate).findLast((election) => election >= cycle) ?? lastElection(candidate);
+
 /** The picker's cycles, newest first. */
-export function cycleChoices(candidate, otherCycles) {
-  return uniq([...candidate.electionYears.map(cycleOf), ...otherCycles])
-    .filter(isOpenCycle)
-    .sort((a, b) => b - a);
-}
+export const cycleChoices = (candidate, otherCycles) =>
+  newestFirst([...electionsOf(candidate), ...otherCycles]).filter(isOpenCycle);
 
 /** The latest of the cycles with money in them, up to the candidate's last election. */
 export function openingCycle(candidate, fundedCycles) {
-  const last = latestCycle(candidate);
-  const eligible = fundedCycles.filter((cycle) => cycle <= last);
-  return eligible.length ? Math.max(...eligible) : last;
+  const last = Math.min(lastElection(candidate), currentCycle());
+  return newestFirst(fundedCycles).find((cycle) => cycle <= last) ?? last;
 }
 
-/** Whether a search row's status and district are those of the given cycle. */
+/** Whether a row's status and district are those of the given cycle. */
 export function describesCycle({ period, cycles }, cycle) {
   const lastFiled = Math.max(...cycles);
   return Math.min(period ?? lastFiled, lastFiled) === Math.min(cycle, lastFiled);
 }
 
-/** The candidate as filed in a cycle. One they did not file in has no status to show. */
-export function candidateInCycle(history, cycle) {
-  const newestFirst = [...history].sort((a, b) => b.period - a.period);
-  const nearest = newestFirst.find(({ period }) => period <= cycle) ?? newestFirst.at(-1);
-  return nearest.period === cycle ? nearest : { ...nearest, status: undefined };
+/** The district of the last election up to a cycle, or of the first. Redistricting moves people. */
+function districtInCycle(row, cycle) {
+  const { electionYears, electionDistricts, period, district } = row;
+  if (period === cycle) return district;
+  const known = describesCycle(row, cycle) ? district : undefined;
+  if (electionDistricts.length !== electionYears.length) return known;
+  const at = electionYears.findLastIndex((year) => cycleOf(year) <= cycle);
+  return electionDistricts[Math.max(0, at)] ?? known;
 }
 
-/** The district a candidate ran in that cycle, which redistricting may have changed since. */
-export function districtInCycle({ electionYears, electionDistricts, district }, cycle) {
-  if (electionDistricts.length !== electionYears.length) return district;
-  return electionDistricts[electionYears.map(cycleOf).lastIndexOf(cycle)] ?? district;
+/** A row as of a cycle. A status from another cycle would be wrong, so it is left out. */
+export const rowInCycle = (row, cycle) => ({
+  ...row,
+  district: districtInCycle(row, cycle),
+  status: describesCycle(row, cycle) ? row.status : undefined,
+});
+
+/** The candidate as filed in a cycle. One they did not file in has no status to show. */
+export function candidateInCycle(periods, cycle) {
+  const sorted = [...periods].sort((a, b) => b.period - a.period);
+  const nearest = sorted.find(({ period }) => period <= cycle) ?? sorted.at(-1);
+  return nearest.period === cycle ? nearest : { ...nearest, status: undefined };
 }

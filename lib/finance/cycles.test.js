@@ -2,8 +2,11 @@ import {
   candidateInCycle,
   cycleChoices,
   describesCycle,
-  latestCycle,
+  electionFor,
+  lastElection,
+  noReportsText,
   openingCycle,
+  rowInCycle,
 } from './cycles';
 
 beforeAll(() => jest.useFakeTimers({ now: new Date(2027, 0, 6) }));
@@ -19,7 +22,7 @@ test('it opens on the latest funded cycle up to the last election', () => {
   expect(openingCycle(senator, [2026, 2024, 2022])).toBe(2024);
   expect(openingCycle({ electionYears: [2022, 2028] }, [2026, 2022])).toBe(2026);
   expect(openingCycle(senator, [])).toBe(2024);
-  expect(latestCycle({ electionYears: [2030] })).toBe(2028);
+  expect(openingCycle({ electionYears: [2030] }, [])).toBe(2028);
 });
 
 test('a search row describes only the cycle it was filed for', () => {
@@ -36,4 +39,42 @@ test('a cycle without a filing borrows no status', () => {
   ];
   expect(candidateInCycle(history, 2020)).toMatchObject({ status: 'C', district: '09' });
   expect(candidateInCycle(history, 2022)).toMatchObject({ status: undefined, district: '09' });
+});
+
+test('an election to come is named as it is, unless it is absurd and there is another', () => {
+  const lastOf = (electionYears) => lastElection({ electionYears, cycles: [2020, 2022] });
+  expect([[2024, 2030], [2025], [2024, 2032], [2024, 2929], [2929], []].map(lastOf)).toEqual([
+    2030, 2026, 2032, 2024, 2930, 2022,
+  ]);
+});
+
+test("a cycle's money is for the next election, or the last", () => {
+  expect([2018, 2020, 2024, 2026].map((cycle) => electionFor(senator, cycle))).toEqual([
+    2018, 2024, 2024, 2024,
+  ]);
+});
+
+test("a row gives each cycle that cycle's district, and no other cycle's status", () => {
+  const row = {
+    electionYears: [2010, 2024],
+    electionDistricts: ['08', '11'],
+    cycles: [2010, 2024],
+    district: '08',
+    status: 'I',
+    period: 2010,
+  };
+  const seats = [2008, 2010, 2012, 2024, 2026].map((cycle) => rowInCycle(row, cycle));
+  expect(seats.map(({ district, status }) => [district, status])).toEqual([
+    ['08', undefined],
+    ['08', 'I'],
+    ['08', undefined],
+    ['11', undefined],
+    ['11', undefined],
+  ]);
+  expect(rowInCycle({ ...row, electionDistricts: [] }, 2024).district).toBeUndefined();
+  expect(rowInCycle({ ...row, district: '09' }, 2010).district).toBe('09');
+});
+
+test('only a cycle that has not ended says "yet"', () => {
+  expect([2026, 2028].map(noReportsText)).toEqual(['No reports', 'No reports yet']);
 });

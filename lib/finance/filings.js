@@ -1,4 +1,5 @@
 import { compact } from 'es-toolkit';
+import { cameThroughTransfer, isCandidatesOwn, isCorrection } from './counting';
 
 const MONTHS =
   'January February March April May June July August September October November December';
@@ -52,6 +53,33 @@ export const CATEGORY_LABELS = {
   corporate: 'Corporate',
   other: 'Other',
 };
+
+const ELECTIONS = {
+  P: 'Primary',
+  G: 'General',
+  R: 'Runoff',
+  S: 'Special',
+  C: 'Convention',
+  E: 'Recount',
+  O: 'Other election',
+};
+
+export const typeLabel = (row) =>
+  row.category === 'other' && isCandidatesOwn(row) ? 'Candidate' : CATEGORY_LABELS[row.category];
+
+/** "P2024" as "Primary 2024". A code that is not known is shown as filed. */
+export function electionLabel({ election }) {
+  const [, kind, year] = /^([A-Z])(\d{4})?$/.exec(election) ?? [];
+  return ELECTIONS[kind] ? compact([ELECTIONS[kind], year]).join(' ') : election;
+}
+
+export const THROUGH_TRANSFER = 'Through a transfer';
+
+/** What sets a row that counts apart from a direct gift. */
+export function countingNote(row) {
+  if (cameThroughTransfer(row)) return THROUGH_TRANSFER;
+  return isCorrection(row) ? 'Correction' : undefined;
+}
 
 export const entityLabel = ({ entityType }) => ENTITIES[entityType] ?? entityType;
 

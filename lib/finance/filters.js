@@ -1,120 +1,89 @@
-import { isEqual, pickBy } from 'es-toolkit';
-import { z } from 'zod';
-import { MINIMUM_CENTS, plainDollars, readAmount } from './amounts';
-import { cycleDays, cycleLabel } from './cycles';
-import { contributorKey, searchText } from './words';
+/** A filter holds the value of each of `FIELDS` that differs from its usual one. */
+import { compact, isEqual, mapValues, merge, omit, pickBy } from 'es-toolkit';
+import { cycleDays } from './cycles';
+import { FIELDS } from './filterFields';
 
-export const SEGMENTS = {
-  all: 'All',
-  individual: 'Individual',
-  pac: 'PAC',
-  corporate: 'Corporate',
-};
+export const ALL_CYCLES_NEEDS = 'All cycles needs a filter on a name or an employer';
 
-export const SORTS = {
-  date_desc: 'Newest first',
-  date_asc: 'Oldest first',
-  amount_desc: 'Largest first',
-  amount_asc: 'Smallest first',
-};
+const inTableOrder = (filter) => Object.keys(FIELDS).filter((name) => name in filter);
 
-/**
- * A filter may also hold from, to, maxCents, state, name, employer, occupation, and `contributor`:
- * one exact name, as ranked among the top contributors.
- */
-export const DEFAULT_FILTER = { minCents: MINIMUM_CENTS, sort: 'date_desc' };
-
-export const filterForContributor = (contributor) =>
-  contributor ? { ...DEFAULT_FILTER, contributor } : DEFAULT_FILTER;
-
-/** The names of the fields that differ from the default. */
-export const activeFields = (filter) =>
-  Object.keys(filter).filter((field) => !isEqual(filter[field], DEFAULT_FILTER[field]));
-
-export const narrows = (filter) => activeFields(filter).some((field) => field !== 'sort');
-
-export const withoutField = (filter, field) => ({
-  ...DEFAULT_FILTER,
-  ...pickBy(filter, (_, name) => name !== field),
-});
-
-/** The part of a list's test that the provider cannot apply. */
-export const belongsInList = (row, segment, { contributor }) =>
-  (segment === 'all' || row.category === segment) &&
-  (!contributor || contributorKey(row.contributorName) === contributorKey(contributor));
-
-/** A filter as the text that the sheet's fields hold. */
-export const draftOf = ({ minCents, maxCents, ...rest }) => ({
-  from: '',
-  to: '',
-  state: '',
-  name: '',
-  employer: '',
-  occupation: '',
-  contributor: '',
-  ...rest,
-  min: minCents === MINIMUM_CENTS ? '' : plainDollars(minCents),
-  max: maxCents ? plainDollars(maxCents) : '',
-});
-
-const amountField = (decimalMark) =>
-  z.string().transform((typed, context) => {
-    if (!typed.trim()) return undefined;
-    const { cents, problem } = readAmount(typed, decimalMark);
-    if (problem) context.addIssue(problem);
-    return cents;
-  });
-
-function dayField(cycle) {
-  const { first, last } = cycleDays(cycle);
-  return z.string().superRefine((day, context) => {
-    if (!day) return;
-    if (!z.iso.date().safeParse(day).success)
-      context.addIssue('Enter a whole date: month, day and year');
-    else if (day < first || day > last)
-      context.addIssue(`Choose a date within ${cycleLabel(cycle)}`);
-  });
+/** The filter with these changes. Undefined removes a field. */
+export function changed(filter, changes) {
+  const all = { ...filter, ...changes };
+  if (!all.employer) all.omit = undefined;
+  const kept = pickBy(
+    all,
+    (value, name) => value !== undefined && !isEqual(value, FIELDS[name].usual),
+  );
+  return Object.fromEntries(inTableOrder(kept).map((name) => [name, kept[name]]));
 }
 
-/** Compares two fields as soon as both are readable, so that every mistake shows at once. */
-const ordered = (low, high, error) => ({
-  path: [high],
-  error,
-  when: ({ issues }) => !issues.some(({ path }) => [low, high].includes(path[0])),
-});
+export const valueOf = (filter, name) => filter[name] ?? FIELDS[name].usual;
 
-const draftSchema = (cycle, decimalMark) =>
-  z
-    .looseObject({
-      from: dayField(cycle),
-      to: dayField(cycle),
-      min: amountField(decimalMark)
-        .transform((cents) => cents ?? MINIMUM_CENTS)
-        .refine((cents) => cents >= MINIMUM_CENTS, 'Minimum is $100'),
-      max: amountField(decimalMark),
-      name: searchText,
-      employer: searchText,
-      occupation: searchText,
-    })
-    .refine(
-      ({ min, max }) => max === undefined || max >= min,
-      ordered('min', 'max', 'Max must be at least min'),
-    )
-    .refine(
-      ({ from, to }) => !from || !to || to >= from,
-      ordered('from', 'to', 'End date is before the start date'),
-    );
+/** The fields that the sheet edits, each as `{ name, label }`. */
+export const chipsOf = (filter) =>
+  inTableOrder(filter)
+    .filter((name) => FIELDS[name].chip)
+    .map((name) => ({ name, label: FIELDS[name].chip(filter[name]) }));
 
-/** Checks the sheet's draft, giving `{ filter }` or `{ errors }` with a message for each field. */
-export function readDraft(draft, { cycle, decimalMark }) {
-  const { data, error } = draftSchema(cycle, decimalMark).safeParse(draft);
-  if (error) {
-    return {
-      errors: Object.fromEntries(error.issues.map(({ path, message }) => [path[0], message])),
-    };
+export const narrows = (filter) => chipsOf(filter).some(({ name }) => name !== 'sort');
+
+/** The filter without anything that the sheet edits. */
+export const cleared = (filter) =>
+  omit(
+    filter,
+    chipsOf(filter).map(({ name }) => name),
+  );
+
+export const canSpanCycles = ({ name, contributor, employer }) =>
+  Boolean(name ?? contributor ?? employer);
+
+export function rowTest(filter) {
+  const tests = compact(inTableOrder(filter).map((name) => FIELDS[name].keeps?.(filter[name])));
+  return (row) => tests.every((keeps) => keeps(row));
+}
+
+/** What the provider can be told of the filter, by column. A later field's list replaces an earlier's. */
+export function limitsOf(filter) {
+  const limits = {};
+  for (const name of inTableOrder(filter)) {
+    for (const [column, limit] of Object.entries(FIELDS[name].asks?.(filter[name]) ?? {})) {
+      limits[column] = Array.isArray(limit) ? limit : merge(limits[column] ?? {}, limit);
+    }
   }
-  const { min, max, contributor, ...rest } = data;
-  // The provider joins two names with "or", so a typed name replaces a tapped one.
-  const fields = { ...rest, minCents: min, maxCents: max, contributor: !rest.name && contributor };
-  return { filter: pickBy(fields, Boolean) };
+  return limits;
+}
+
+/** Every field as the text that the sheet and a link hold. */
+export const textsOf = (filter) =>
+  mapValues(FIELDS, ({ write = String }, name) => (name in filter ? write(filter[name]) : ''));
+
+const RANGES = [
+  ['min', 'max', 'Max must be at least min'],
+  ['from', 'to', 'End date is before the start date'],
+];
+
+/**
+ * Reads the sheet's or a link's texts, giving `{ filter }` or `{ errors }` with a message for each
+ * field. The context holds the `cycle` and the device's `decimalMark`.
+ */
+export function readFilter(texts, context) {
+  const values = {};
+  const errors = {};
+  for (const [name, field] of Object.entries(FIELDS)) {
+    const text = texts[name]?.trim();
+    if (!text) continue;
+    const { data, error } = field.read(context).safeParse(text);
+    if (error) errors[name] = error.issues[0].message;
+    else values[name] = data;
+  }
+  for (const [low, high, message] of RANGES) if (values[high] < values[low]) errors[high] = message;
+  return Object.keys(errors).length ? { errors } : { filter: changed({}, values) };
+}
+
+/** The filter in another cycle. Dates outside that cycle could match nothing, so they go. */
+export function movedTo(filter, cycle) {
+  const { first, last } = cycleDays(cycle);
+  const within = (day) => (day >= first && day <= last ? day : undefined);
+  return changed(filter, { from: within(filter.from), to: within(filter.to) });
 }

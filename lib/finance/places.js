@@ -1,4 +1,4 @@
-import { range } from 'es-toolkit';
+import { range, union } from 'es-toolkit';
 
 /** Code, name, and the most House seats it has had since 1976. */
 const PLACES = [
@@ -60,28 +60,45 @@ const PLACES = [
   ['WY', 'Wyoming', 1],
 ];
 const SOMETIMES_AT_LARGE = ['MT', 'NV', 'SD'];
-const AT_LARGE = '00';
+export const AT_LARGE = '00';
 
 export const STATES = PLACES.map(([code, name, seats]) => ({ code, name, seats }));
 
-const stateWithCode = (code) => STATES.find((state) => state.code === code);
+/** Stands for every address that is foreign or has no state. */
+export const ABROAD = 'OTHER';
 
-export const stateName = (code) => stateWithCode(code)?.name ?? code;
+/** Where a contributor can be from. */
+export const ADDRESSES = [
+  ...STATES,
+  { code: 'AA', name: 'Armed Forces Americas' },
+  { code: 'AE', name: 'Armed Forces Europe' },
+  { code: 'AP', name: 'Armed Forces Pacific' },
+  { code: ABROAD, name: 'Abroad or not given' },
+];
+
+const BY_CODE = new Map(ADDRESSES.map((place) => [place.code, place]));
+
+export const stateName = (code) => BY_CODE.get(code)?.name ?? code;
+
+export const isStateCode = (code) => Boolean(BY_CODE.get(code)?.seats);
+
+/** The code of `ADDRESSES` that a filed state falls under. "US" is neither a state nor abroad. */
+export const addressCode = (filed) => (BY_CODE.has(filed) || filed === 'US' ? filed : ABROAD);
 
 const lettersOf = (text) => text.toUpperCase().replace(/[^A-Z]/g, '');
 
-/** States by name or code, with the one whose code was typed first. */
-export function findStates(typed) {
+/** Places by name or code, with the one whose code was typed first. */
+export function findPlaces(places, typed) {
   const letters = lettersOf(typed);
-  const coded = stateWithCode(letters);
-  const named = STATES.filter(
-    (state) => state !== coded && lettersOf(state.name).includes(letters),
+  const coded = places.filter(({ code }) => code === letters);
+  return union(
+    coded,
+    places.filter(({ name }) => lettersOf(name).includes(letters)),
   );
-  return coded ? [coded, ...named] : named;
 }
 
 export function districtsOf(code) {
-  const { seats } = stateWithCode(code);
+  const { seats } = BY_CODE.get(code);
   if (seats === 1) return [AT_LARGE];
   const numbered = range(1, seats + 1).map((number) => String(number).padStart(2, '0'));
   return SOMETIMES_AT_LARGE.includes(code) ? [...numbered, AT_LARGE] : numbered;

@@ -1,7 +1,7 @@
 import { useSyncExternalStore } from 'react';
-import { client } from './services';
+import { client } from '../services';
 
-const secondsLeft = () => Math.max(0, Math.ceil((client.pausedUntil() - Date.now()) / 1000));
+const secondsLeft = () => Math.ceil(client.pauseLeft() / 1000);
 
 function onEachTick(notify) {
   const timer = setInterval(notify, 250);

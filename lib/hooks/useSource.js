@@ -1,47 +1,40 @@
-import { skipToken, useQuery } from '@tanstack/react-query';
+/**
+ * Every hook that loads gives a load: `{ value, fetchedAt, outdated, unreadable, busy, error,
+ * failure, retry, refresh }`. `error` means that something could not be shown, and `failure` that
+ * saved data is shown in its place.
+ */
+import { hashKey, useQueries } from '@tanstack/react-query';
 import { noop } from 'es-toolkit';
-import { useNavigation } from 'expo-router';
-import { useEffect, useEffectEvent } from 'react';
-import { useStore } from 'zustand';
-import { connectivity } from '../device/connectivity';
-import { FRESH_MS } from '../fec/client';
+import { isFresh } from '../fec/freshness';
 import { extendSource, openSource, refreshSource } from '../fec/load';
-import { client, queryClient } from './services';
-
-export const useOnline = () => useStore(connectivity, ({ online }) => online);
-
-const IDLE = { queryKey: ['idle'], queryFn: skipToken };
+import { client, queryClient } from '../services';
+import { useRecovery } from './useConnection';
 
 const STEPS = {
   open: openSource,
   refresh: refreshSource,
-  more: (source, options, how) =>
-    extendSource(source, queryClient.getQueryData(source.key), options, how),
+  more: (source, options) => extendSource(source, queryClient.getQueryData(source.key), options),
 };
 
-const queryFnFor =
-  (source, step, how) =>
-  async ({ signal }) => {
-    const onProgress = (load) => signal.aborted || queryClient.setQueryData(source.key, load);
-    try {
-      return await STEPS[step](source, { client, signal, onProgress }, how);
-    } catch (error) {
-      throw Object.assign(error, { step, how });
-    }
-  };
+// The abort signal is left unread, so that a reply which nobody waits for any more is still kept.
+const queryFnFor = (source, step) => async () => {
+  const onProgress = (load) => queryClient.setQueryData(source.key, load);
+  try {
+    return await STEPS[step](source, { client, onProgress });
+  } catch (error) {
+    throw Object.assign(error, { step });
+  }
+};
 
-const run = (source, step, how) =>
+const run = (source, step) =>
   queryClient
-    .query({ queryKey: source.key, queryFn: queryFnFor(source, step, how), staleTime: 0 })
+    .query({ queryKey: source.key, queryFn: queryFnFor(source, step), staleTime: 0 })
     .catch(noop);
-
-const timeLeftFresh = ({ state }) =>
-  state.data ? Math.max(0, state.data.fetchedAt + FRESH_MS - state.dataUpdatedAt) : 0;
 
 const optionsFor = (source) => ({
   queryKey: source.key,
   queryFn: queryFnFor(source, 'open'),
-  staleTime: timeLeftFresh,
+  staleTime: ({ state }) => (state.data && isFresh(state.data) ? Infinity : 0),
 });
 
 /** Starts a load at the tap, so that the network works while the next screen is being drawn. */
@@ -53,37 +46,55 @@ export async function reload(source) {
   return run(source, 'refresh');
 }
 
-/**
- * A source's load (see lib/fec/load.js) as screen state; with no source it is idle. `error` means
- * that something could not be shown, and `failure` that saved data is shown in its place.
- */
-export function useSource(source) {
-  const { data, error, isFetching } = useQuery(source ? optionsFor(source) : IDLE);
-  const problem = isFetching ? undefined : (error ?? data?.failure);
+function loadOf(source) {
+  const { data, error, fetchStatus = 'fetching' } = queryClient.getQueryState(source.key) ?? {};
+  const busy = fetchStatus === 'fetching';
+  const problem = busy ? undefined : (error ?? data?.failure);
   const leavesGap = !data || error?.step === 'more';
-  const retry = () => problem && run(source, error?.step ?? 'open', error?.how);
-
-  const online = useOnline();
-  // The connection can return before its loss has been reported.
-  const failedOffline = problem?.kind === 'offline';
-  const navigation = useNavigation();
-  const recover = useEffectEvent(() => {
-    if (failedOffline || ['unreachable', 'timeout'].includes(problem?.kind)) retry();
-  });
-  useEffect(() => {
-    if (!online) return undefined;
-    if (navigation.isFocused()) recover();
-    return navigation.addListener('focus', () => recover());
-  }, [online, failedOffline, navigation]);
-
   return {
     ...data,
-    busy: isFetching,
+    busy,
     error: leavesGap ? problem : undefined,
     failure: leavesGap ? data?.failure : problem,
-    retry,
-    // A screen that is covered by another can still report that its list has ended.
-    more: (how) => navigation.isFocused() && run(source, 'more', how),
-    refresh: () => source && reload(source),
+    retry: () => problem && run(source, error?.step ?? 'open'),
+    refresh: () => reload(source),
+    more: () => run(source, 'more'),
   };
 }
+
+function resolveNow(resolve) {
+  const sources = new Map();
+  const result = resolve((source) => {
+    sources.set(hashKey(source.key), source);
+    return loadOf(source);
+  });
+  return { result, sources };
+}
+
+/** The result of `resolve(get)`, kept up to date. `get(source)` gives a load, and starts it. */
+export function useResolved(resolve) {
+  const { result, sources } = resolveNow(resolve);
+  useQueries({ queries: [...sources.values()].map(optionsFor) });
+  useRecovery([...sources.values()].map(loadOf));
+  return result;
+}
+
+/** The same outside a screen: loads what `resolve` needs until its result `isEnough`. */
+export async function preloadResolved(resolve, isEnough) {
+  const started = new Set();
+  const pending = new Set();
+  for (;;) {
+    const { result, sources } = resolveNow(resolve);
+    for (const [key, source] of sources) {
+      if (started.has(key)) continue;
+      started.add(key);
+      const loading = preload(source).then(() => pending.delete(loading));
+      pending.add(loading);
+    }
+    if (isEnough(result) || !pending.size) return result;
+    await Promise.race(pending);
+  }
+}
+
+/** With no source the load is empty. */
+export const useSource = (source) => useResolved((get) => (source ? get(source) : {}));

@@ -8,12 +8,12 @@ import { useEffect } from 'react';
 import { useColorScheme } from 'react-native';
 import { useStore } from 'zustand';
 import { applyTheme } from '../device/platform';
+import { billing, queryClient, searchHistory, settings } from '../services';
 import { PALETTES } from '../theme';
-import { billing, history, settings } from './services';
 
 preventAutoHideAsync();
 
-/** The palette to draw with, once the saved theme and the fonts are ready. */
+/** The query client, and the palette to draw with once the saved theme and the fonts are ready. */
 export function useStartUp() {
   const [fontsLoaded, fontError] = useFonts({ Inter_400Regular, Inter_600SemiBold, Inter_700Bold });
   const { loaded, value } = useStore(settings.store);
@@ -23,7 +23,7 @@ export function useStartUp() {
 
   useEffect(() => {
     settings.load();
-    history.load();
+    searchHistory.load();
     // Where there is no store, the Tip screen says so.
     billing.resume().catch(noop);
   }, []);
@@ -34,5 +34,5 @@ export function useStartUp() {
     hide();
   }, [ready, value.theme, palette]);
 
-  return ready ? palette : undefined;
+  return { queryClient, palette: ready ? palette : undefined };
 }

@@ -1,0 +1,3 @@
+import { pathOfSystemLink } from '../lib/navigation/links';
+
+export const redirectSystemPath = ({ path }) => pathOfSystemLink(path);

@@ -1,0 +1,64 @@
+/** The figures of the totals card, in words that the card, its sheet and Share all use. */
+import { mapValues, uniqBy } from 'es-toolkit';
+import { cycleLabel } from '../../lib/finance/cycles';
+import { CATEGORY_LABELS } from '../../lib/finance/filings';
+import { categorySum, otherReceipts, ownMoney } from '../../lib/finance/totals';
+import { dayText } from '../../lib/format';
+
+const LARGE_SHARE = 0.1;
+
+export const SOURCE_LABELS = {
+  ...CATEGORY_LABELS,
+  own: 'Candidate’s own money',
+  transfers: 'Transfers',
+};
+
+export const SUMS = ['individual', 'pac', 'corporate'];
+
+export const sumsOf = (reported, summary) =>
+  mapValues(CATEGORY_LABELS, (_, category) =>
+    categorySum(reported, category, summary?.categories[category]),
+  );
+
+/** The total raised. A report that leaves it blank may still give its contributions. */
+export function headlineOf(reported) {
+  if (reported?.receipts !== undefined) return { label: 'Total raised', cents: reported.receipts };
+  return reported?.contributions === undefined
+    ? undefined
+    : { label: 'Total contributions', cents: reported.contributions };
+}
+
+export const throughText = (reported) =>
+  reported?.through && `Reported through ${dayText(reported.through)}`;
+
+export const OTHER_NOTE =
+  'Parties, other loans, federal funds, interest and money back from vendors';
+
+/** The sources besides the three sums, where there are any. The rest has a line once it is large. */
+export function otherSourcesOf(reported = {}) {
+  const rest = otherReceipts(reported);
+  const other = rest >= reported.receipts * LARGE_SHARE && rest;
+  return Object.entries({ own: ownMoney(reported), transfers: reported.transfers, other }).filter(
+    ([, cents]) => cents,
+  );
+}
+
+export const committeeName = ({ formerName, name, id }) => formerName ?? name ?? id;
+
+/** What a reader must know about whose money this is, each `{ text, otherId }`. */
+export function committeeNotices({ scope, committees = [] }) {
+  const notices = committees.flatMap((committee) => {
+    const name = committeeName(committee);
+    if (committee.converted) {
+      const text = `${name} became a PAC${committee.name ? `, ${committee.name},` : ''} in ${cycleLabel(committee.cycle)}. Its reported totals include what it raised afterwards; its records count only until then.`;
+      return [{ text }];
+    }
+    return (committee.candidateIds ?? [])
+      .filter((id) => id !== scope.id)
+      .map((otherId) => ({
+        otherId,
+        text: `${name} is shared with candidate ${otherId}. All its money shows for both.`,
+      }));
+  });
+  return uniqBy(notices, ({ text }) => text);
+}

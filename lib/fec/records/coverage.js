@@ -1,0 +1,85 @@
+/**
+ * How much of a query an edition holds. A lane is one query read in one sort from its start:
+ * `{ query, sort, edge, done, count, exact, received, holes }`. Every row up to `edge` is held,
+ * but for `holes` that could not be read.
+ *
+ * A reach is a place in a sort: undefined for the start, a row's `{ id, date, cents }`, or END.
+ */
+import { isEqual, minBy, sumBy } from 'es-toolkit';
+import { toCents } from '../../finance/amounts';
+import { ORDERS, UNDATED } from '../../finance/order';
+import { LARGEST_PAGE } from '../requests';
+import { contains } from './matching';
+
+export const END = 'end';
+
+/** Whether a lane has gone past everything in a query's range. */
+const PASSED = {
+  amount_desc: ({ cents }, { min_amount: low }) => cents < toCents(low),
+  amount_asc: ({ cents }, { max_amount: high }) => cents > toCents(high),
+  date_desc: ({ date = UNDATED }, { min_date: first }) => date < first,
+  date_asc: ({ date = UNDATED }, { max_date: last }) => date > last,
+};
+
+const finishes = (lane, query) => lane.done || PASSED[lane.sort](lane.edge, query);
+
+const lanesOver = ({ lanes }, query) => lanes.filter((lane) => contains(lane.query, query));
+
+export function compareReach(sort, a, b) {
+  const rank = (reach) => (reach === END ? 2 : Number(Boolean(reach)));
+  return rank(a) === 1 && rank(b) === 1 ? ORDERS[sort](a, b) : rank(a) - rank(b);
+}
+
+export function reachOf(edition, query, sort) {
+  const lanes = lanesOver(edition, query);
+  if (lanes.some((lane) => finishes(lane, query))) return END;
+  const edges = lanes.filter((lane) => lane.sort === sort).map(({ edge }) => edge);
+  return edges.sort(ORDERS[sort]).at(-1);
+}
+
+/** How far all of these queries are held. */
+export const reachOfAll = (edition, queries, sort) =>
+  queries
+    .map((query) => reachOf(edition, query, sort))
+    .reduce((least, reach) => (compareReach(sort, reach, least) < 0 ? reach : least), END);
+
+export const isWithin = (sort, reach, row) => compareReach(sort, row, reach) <= 0;
+
+export const isDone = (edition, query) =>
+  lanesOver(edition, query).some((lane) => finishes(lane, query));
+
+/** Done, with nothing that could be missing. */
+export const isExact = (edition, query) =>
+  !edition.scope.partial &&
+  lanesOver(edition, query).some((lane) => !lane.holes && finishes(lane, query));
+
+export const unreadOf = (lane) => (lane.done ? 0 : Math.max(1, lane.count - lane.received));
+
+export const pagesFor = (rows) => Math.ceil(rows / LARGEST_PAGE);
+
+/** The lane of exactly this query that is nearest its end. */
+export const laneOf = ({ lanes }, query) =>
+  minBy(
+    lanes.filter((lane) => isEqual(lane.query, query)),
+    unreadOf,
+  );
+
+/** The lanes that would finish these queries soonest. One that nothing has begun gives undefined. */
+export const lanesToFinish = (edition, queries) => [
+  ...new Set(
+    queries
+      .filter((query) => !isDone(edition, query))
+      .map((query) => minBy(lanesOver(edition, query), unreadOf)),
+  ),
+];
+
+/** At most how many rows these queries have left. */
+export const unreadAmong = (edition, queries) =>
+  sumBy(lanesToFinish(edition, queries), (lane) => (lane ? unreadOf(lane) : 1));
+
+/** Whether `newer` holds everything that a reader could reach in `older`. */
+export const supersedes = (newer, older) =>
+  older.lanes.every(
+    ({ query, sort, edge, done, probe }) =>
+      probe || compareReach(sort, reachOf(newer, query, sort), done ? END : edge) >= 0,
+  );

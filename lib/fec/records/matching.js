@@ -1,0 +1,84 @@
+/** What the provider would do with a query, worked out on the device. Both tests err towards no. */
+import { memoize, partition } from 'es-toolkit';
+import { toCents } from '../../finance/amounts';
+import { addressCode } from '../../finance/places';
+import { beginningsTest, isPlainAscii, wordsOf } from '../../finance/words';
+import { isExclusion, KEYWORD_PARAMS } from './queries';
+
+function sides(values = []) {
+  const [excluded, included] = partition(values, isExclusion);
+  return { included, excluded: excluded.map((value) => value.slice(1)) };
+}
+
+const wordsIn = memoize(wordsOf);
+const narrowsKeyword = (narrow, wide) =>
+  wordsIn(wide).every((start) => wordsIn(narrow).some((word) => word.startsWith(start)));
+
+function listContains(name, outerValues, innerValues) {
+  const [outer, inner] = [sides(outerValues), sides(innerValues)];
+  const isKeyword = name in KEYWORD_PARAMS;
+  const implies = isKeyword ? narrowsKeyword : (a, b) => a === b;
+  const isListed = inner.included.length > 0;
+  const staysOut = (value) =>
+    inner.excluded.some((other) => implies(value, other)) ||
+    (!isKeyword && isListed && !inner.included.includes(value));
+  const staysIn = (value) => outer.included.some((other) => implies(value, other));
+  return (
+    outer.excluded.every(staysOut) &&
+    (!outer.included.length || (isListed && inner.included.every(staysIn)))
+  );
+}
+
+/** Whether every row of `inner` is a row of `outer`. */
+export const contains = (outer, inner) =>
+  Object.entries(outer).every(([name, wanted]) => {
+    if (name.startsWith('min_')) return inner[name] >= wanted;
+    if (name.startsWith('max_')) return inner[name] <= wanted;
+    return Array.isArray(wanted) ? listContains(name, wanted, inner[name]) : inner[name] === wanted;
+  });
+
+function keywordTest(property, values) {
+  const { included, excluded } = sides(values);
+  const [isIncluded, isExcluded] = [beginningsTest(included), beginningsTest(excluded)];
+  const matches = memoize(
+    (text = '') =>
+      !isExcluded(text) && (!included.length || (isPlainAscii(text) && isIncluded(text))),
+  );
+  return (row) => matches(row[property]);
+}
+
+function stateTest(values) {
+  const { included, excluded } = sides(values);
+  return ({ state }) =>
+    !excluded.includes(state) && (!included.length || included.includes(addressCode(state)));
+}
+
+const ROW_TESTS = {
+  committee_id: (ids) => (row) => ids.includes(row.committeeId),
+  two_year_transaction_period: (cycles) => (row) => cycles.includes(row.cycle),
+  contributor_type: (type) => (row) => (row.entityType === 'IND') === (type === 'individual'),
+  line_number: (line) => (row) => `${row.form}-${row.line}` === line,
+  min_amount: (dollars) => (row) => row.cents >= toCents(dollars),
+  max_amount: (dollars) => (row) => row.cents <= toCents(dollars),
+  min_date: (day) => (row) => row.date >= day,
+  max_date: (day) => (row) => row.date <= day,
+  min_load_date: (day) => (row) => row.loaded >= day,
+  contributor_state: stateTest,
+  contributor_city: (cities) => (row) => cities.includes(row.city),
+};
+
+/** A test of whether the provider would surely return a row for the query. */
+export function matcher(query) {
+  const entries = Object.entries(query);
+  const [keywords, plain] = partition(entries, ([name]) => name in KEYWORD_PARAMS);
+  const tests = [
+    ...plain.map(([name, value]) => ROW_TESTS[name](value)),
+    ...keywords.map(([name, values]) => keywordTest(KEYWORD_PARAMS[name], values)),
+  ];
+  return (row) => tests.every((test) => test(row));
+}
+
+/** Whether `matcher` may turn down a row that the provider would return. */
+export const isHardToMatch = (query) =>
+  Boolean(query.contributor_city) ||
+  Object.keys(KEYWORD_PARAMS).some((name) => sides(query[name]).included.length);

@@ -1,0 +1,269 @@
+/** The Candidate screen's figures, on the shapes of campaign that people look up most. */
+import { range } from 'es-toolkit';
+import { campaignWith, ID, oneCampaign } from '../../../testing/campaigns';
+import { campaignRows, expectedList, expectedTally, rightNames } from '../../../testing/oracle';
+import { withProvider } from '../../../testing/provider';
+import { categorySum } from '../../finance/totals';
+
+const provider = withProvider(oneCampaign());
+const serve = (data) => Object.assign(provider.standIn, { data }).data;
+const many = (count, fields) =>
+  range(count).map((at) => (typeof fields === 'function' ? fields(at) : fields));
+const sums = (donors) => donors.map(({ key, cents }) => [key, cents / 100]);
+
+async function firstView(options) {
+  const { scope, crowded } = await provider.campaign(ID, 2024);
+  return { scope, ...(await provider.summary(scope, { expectsCrowd: crowded, ...options })) };
+}
+
+const PAC_GIFT = { entity_type: 'PAC', line_number: '11C', contribution_receipt_amount: 1000 };
+const FIRM_GIFT = { entity_type: 'ORG', contribution_receipt_amount: 150 };
+
+describe('a gift that is moved to a spouse', () => {
+  const gift = (contributor_name, dollars, fields) => ({
+    contributor_name,
+    contribution_receipt_amount: dollars,
+    ...fields,
+  });
+  const memo = (name, dollars, fields) =>
+    gift(name, dollars, { memo_code: 'X', contribution_receipt_date: '2024-03-07', ...fields });
+  const couple = [
+    gift('DOE, JANE', 13_200),
+    memo('ROE, A PARTNER', 6600),
+    memo('DOE, JANE', -6600),
+    memo('DOE, JOHN', 6600),
+    memo('POE, A PARTNER', 6600, { contribution_receipt_date: '2024-03-08' }),
+  ];
+  // More corrections than a page holds, all larger than the couple's.
+  const busy = many(3000, (at) => (at < 250 ? memo(`OTHER, N${at}`, -7000) : {}));
+
+  test.each([
+    ['small', []],
+    ['large', busy],
+  ])(
+    'in a %s campaign, leaves its first donor in the ranking and in each list',
+    async (_, rest) => {
+      serve(campaignWith([...couple, ...rest]));
+      const { scope, top } = await firstView();
+      expect(sums(top.slice(0, 2))).toEqual([
+        ['DOE, JANE', 6600],
+        ['DOE, JOHN', 6600],
+      ]);
+      for (const [contributor, sum] of [
+        ['DOE, JANE', { count: 1, corrections: 1, cents: 6600_00 }],
+        ['DOE, JOHN', { count: 0, corrections: 1, cents: 6600_00 }],
+        ['ROE, A PARTNER', { count: 0, corrections: 0, cents: 0 }],
+        ['POE, A PARTNER', { count: 0, corrections: 0, cents: 0 }],
+      ]) {
+        provider.launch();
+        const list = await provider.list(scope, { contributor });
+        expect([contributor, list.exact, list.sum]).toEqual([contributor, true, sum]);
+      }
+    },
+  );
+
+  test('is not ranked while the corrections cannot be read', async () => {
+    serve(campaignWith(couple));
+    provider.standIn.fail({ kind: 'badKey', match: 'max_amount' });
+    const { top, error } = await firstView();
+    expect([top, error.kind]).toEqual([undefined, 'key']);
+  });
+});
+
+test.each([
+  [4000, 1],
+  [17_000, 2],
+  [60_000, 3],
+])(
+  'a crowded campaign of %i rows opens on its true top ten and exact corporate sum',
+  async (size, seed) => {
+    const rows = campaignRows(serve(oneCampaign({ rows: size, seed, shape: 'crowded' })), ID, 2024);
+    for (const expectsCrowd of [true, false]) {
+      provider.launch();
+      const { scope, top, categories } = await firstView({ expectsCrowd });
+      expect(
+        rightNames(
+          rows,
+          top.map(({ key }) => key),
+        ),
+      ).toBeGreaterThanOrEqual(8);
+      expect(categories.corporate).toMatchObject({
+        exact: true,
+        ...expectedTally(expectedList(rows, { type: 'corporate' })),
+      });
+      expect(provider.askedReceipts().length).toBeLessThan(35);
+
+      await provider.restart();
+      expect((await provider.summary(scope, { expectsCrowd })).top).toEqual(top);
+      expect(provider.asked()).toEqual([]);
+    }
+  },
+);
+
+test("people's gifts are found behind a page of loans or of lumps filed as a person's", async () => {
+  const lump = {
+    contributor_name: 'FUND UNITEMIZED',
+    line_number: '12',
+    memo_code: 'X',
+    contribution_receipt_amount: 9000,
+  };
+  const share = { ...lump, contributor_name: 'ROE, RAY', contribution_receipt_amount: 300 };
+  serve(
+    campaignWith([
+      { contributor_name: 'DOE, JANE' },
+      share,
+      ...many(150, lump),
+      ...many(150, { line_number: '13A', contribution_receipt_amount: 9000 }),
+    ]),
+  );
+  const { top } = await firstView();
+  expect(top).toMatchObject([
+    { key: 'ROE, RAY', cents: 300_00, transferred: 300_00 },
+    { key: 'DOE, JANE', transferred: 0 },
+  ]);
+});
+
+describe.each([
+  ['line 11A1', { line_number: '11A1' }],
+  ['a blank line', { line_number: null }],
+  ['another form', { filing_form: 'F3P', line_number: '17A' }],
+])('a corporate gift on %s', (_, filed) => {
+  test.each([20, 150, 450, 3000])(
+    'behind %i PAC gifts is found, or the sum is not called exact',
+    async (pacs) => {
+      serve(campaignWith([FIRM_GIFT, { ...FIRM_GIFT, ...filed }, ...many(pacs, PAC_GIFT)]));
+      const { scope, categories } = await firstView();
+      expect([categories.corporate.exact, categories.corporate.cents]).toEqual(
+        pacs < 200 ? [true, 300_00] : [false, 150_00],
+      );
+      expect(await provider.wholeList(scope, { type: 'corporate' })).toMatchObject({
+        exact: true,
+        sum: { count: 2 },
+      });
+      expect((await provider.summary(scope)).categories.corporate).toMatchObject({
+        exact: true,
+        cents: 300_00,
+      });
+    },
+  );
+});
+
+test('counting the other lines proves a corporate list without reading them', async () => {
+  serve(
+    campaignWith([
+      FIRM_GIFT,
+      ...many(6000, PAC_GIFT),
+      ...many(300, { ...FIRM_GIFT, line_number: '15' }),
+    ]),
+  );
+  expect(await provider.wholeList(await provider.scope(), { type: 'corporate' })).toMatchObject({
+    exact: true,
+    sum: { count: 1 },
+  });
+  expect(provider.askedReceipts().length).toBeLessThanOrEqual(8);
+});
+
+test("a bundler's memos are excluded once seen, but not those of a firm that also gives", async () => {
+  const memosOf = (contributor_name, count) =>
+    many(count, {
+      contributor_name,
+      entity_type: 'ORG',
+      memo_code: 'X',
+      contribution_receipt_amount: 500,
+    });
+  const ownGift = (dollars) => ({
+    ...FIRM_GIFT,
+    contributor_name: 'BOTH LLC',
+    contribution_receipt_amount: dollars,
+  });
+  serve(
+    campaignWith([
+      FIRM_GIFT,
+      ownGift(900),
+      ownGift(100),
+      ...memosOf('SOME BUNDLER', 3000),
+      ...memosOf('BOTH LLC', 30),
+      ...many(600, PAC_GIFT),
+    ]),
+  );
+  expect((await firstView()).categories.corporate).toMatchObject({
+    exact: true,
+    count: 3,
+    cents: 1150_00,
+  });
+  expect(provider.askedReceipts().length).toBeLessThanOrEqual(12);
+});
+
+test('a corporate sum that is not known yet is no figure at all', async () => {
+  serve(campaignWith([{ ...FIRM_GIFT, line_number: null }, ...many(450, PAC_GIFT)]));
+  expect(categorySum({}, 'corporate', (await firstView()).categories.corporate)).toBeUndefined();
+});
+
+test('filings before 2007 are not narrowed by line', async () => {
+  const inOldCycle = (fields) => ({ ...fields, two_year_transaction_period: 2004 });
+  serve(
+    campaignWith([{ ...FIRM_GIFT, line_number: '11A1' }, ...many(700, PAC_GIFT)].map(inOldCycle)),
+  );
+  const scope = {
+    id: ID,
+    cycle: 2004,
+    committees: [{ id: 'C00000100', type: 'S', cycle: 2004 }],
+    partial: false,
+  };
+  await provider.summary(scope);
+  expect((await provider.wholeList(scope, { type: 'corporate' })).rows).toHaveLength(1);
+  expect(provider.asked().filter(({ search }) => search.includes('line_number'))).toEqual([]);
+});
+
+test('Load more spends five requests where the most money is unseen', async () => {
+  const twoGifts = many(10, (at) => ({
+    contributor_name: `BIG, N${at}`,
+    contribution_receipt_amount: 2700,
+  }));
+  serve(
+    campaignWith([
+      ...twoGifts,
+      ...twoGifts,
+      ...many(450, { contribution_receipt_amount: 2800 }),
+      ...many(5000, {}),
+      ...many(400, PAC_GIFT),
+    ]),
+  );
+  const { scope, canFinish, top } = await firstView();
+  expect([canFinish, top[0].cents, top[0].final]).toEqual([false, 2800_00, false]);
+  provider.asked();
+  expect(sums((await provider.summary(scope, { extent: 'more' })).top)).toEqual(
+    range(10).map((at) => [`BIG, N${at}`, 5400]),
+  );
+  expect(provider.asked()).toHaveLength(5);
+});
+
+test("a donor's sum becomes final once their list has been read, and a tie is counted in full", async () => {
+  serve(campaignWith([...many(90, { contribution_receipt_amount: 3300 }), ...many(300, {})]));
+  const { scope, top, tied } = await firstView();
+  expect([tied.length, top[0].final]).toEqual([80, false]);
+  await provider.list(scope, { contributor: top[0].key });
+  expect((await provider.summary(scope)).top.slice(0, 2).map(({ final }) => final)).toEqual([
+    true,
+    false,
+  ]);
+});
+
+test('counts say how sure they are, and PACs are exact before people are', async () => {
+  serve(campaignWith([...many(412, {}), ...many(37, PAC_GIFT)]));
+  const { scope, categories } = await firstView();
+  expect([categories.individual.size, categories.pac.size]).toEqual([
+    { count: 412, certainty: 'about' },
+    { count: 37, certainty: 'exact' },
+  ]);
+  const exactOf = async (type) => (await provider.summary(scope, { type })).exact;
+  expect([await exactOf('pac'), await exactOf('individual')]).toEqual([true, false]);
+
+  provider.launch();
+  serve(campaignWith([...many(574, PAC_GIFT), ...many(120, FIRM_GIFT)]));
+  const later = (await firstView()).categories;
+  expect([later.pac.size, later.corporate.size]).toEqual([
+    { count: 574, certainty: 'about' },
+    { count: 100, certainty: 'atLeast' },
+  ]);
+});

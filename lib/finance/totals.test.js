@@ -1,0 +1,103 @@
+import {
+  categorySum,
+  combinedTotals,
+  hasFigures,
+  isFunded,
+  mayBeCrowded,
+  otherReceipts,
+  sharesOf,
+} from './totals';
+
+const percents = (...given) =>
+  Object.fromEntries(
+    sharesOf(...given).map(({ source, share }) => [source, Math.round(share * 100)]),
+  );
+const sumsOf = (individual, pac, corporate) => ({
+  individual: { cents: individual },
+  pac: { cents: pac },
+  corporate: { cents: corporate },
+});
+
+test('the bar divides the total raised, and takes the corporate sum out of the individual one', () => {
+  const reported = {
+    receipts: 1000,
+    individual: 200,
+    pac: 100,
+    candidate: 50,
+    candidateLoans: 450,
+    transfers: 150,
+  };
+  expect(percents(reported, sumsOf(200, 100, 30))).toEqual({
+    individual: 17,
+    pac: 10,
+    corporate: 3,
+    own: 50,
+    transfers: 15,
+    other: 5,
+  });
+  expect(otherReceipts(reported)).toBe(50);
+});
+
+test('without a total raised the bar divides what is known, and a part of nothing is left out', () => {
+  expect(percents({ individual: 300, party: 100 }, sumsOf(300, 0, 0))).toEqual({
+    individual: 75,
+    other: 25,
+  });
+  expect(percents(undefined, { ...sumsOf(200, 0, 100), other: { cents: 100 } })).toEqual({
+    individual: 50,
+    corporate: 25,
+    other: 25,
+  });
+});
+
+test.each([
+  [{ pac: 0 }, 'pac', { cents: 5, count: 1 }, { cents: 0 }],
+  [{}, 'pac', { cents: 5, count: 1, exact: true }, { cents: 5, partial: true }],
+  [{}, 'pac', undefined, undefined],
+  [{}, 'corporate', { cents: 0, count: 0, exact: false }, undefined],
+  [{}, 'corporate', { cents: 0, count: 0, exact: true }, { cents: 0, partial: false }],
+  [{}, 'corporate', { cents: 5, count: 1, exact: false }, { cents: 5, partial: true }],
+  [undefined, 'corporate', { cents: 5, count: 1, exact: true }, { cents: 5, partial: true }],
+])(
+  'with %j reported, the %s sum of the records %j is %j',
+  (reported, category, records, expected) => {
+    expect(categorySum(reported, category, records)).toEqual(expected);
+  },
+);
+
+test("committees' totals add up line by line, and a line that all left blank stays blank", () => {
+  const all = [
+    { cycle: 2024, through: '2024-12-31', receipts: 290, transfers: 290 },
+    { cycle: 2024, through: '2024-06-30', receipts: 20_000, pac: 5000 },
+  ];
+  expect(combinedTotals(all)).toEqual({
+    cycle: 2024,
+    through: '2024-12-31',
+    receipts: 20_290,
+    transfers: 290,
+    pac: 5000,
+  });
+  expect(combinedTotals([])).toBeUndefined();
+});
+
+test('a report of zeros is a report, and only gifts or own money make a cycle funded', () => {
+  expect([{ receipts: 0 }, { pac: 0 }, { transfers: 5 }, { party: 0 }, {}].map(hasFigures)).toEqual(
+    [true, true, true, false, false],
+  );
+  expect(
+    [
+      { contributions: 1 },
+      { contributions: 0, candidateLoans: 1 },
+      { contributions: 0, receipts: 9, candidate: 0 },
+    ].map(isFunded),
+  ).toEqual([true, true, false]);
+});
+
+test('a million dollars that is neither gifts nor loans may crowd the largest records', () => {
+  const totals = { receipts: 1_500_000_00, contributions: 500_000_00 };
+  expect([totals, { ...totals, loans: 1 }, undefined].map((it) => mayBeCrowded(it))).toEqual([
+    true,
+    false,
+    false,
+  ]);
+});
