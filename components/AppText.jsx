@@ -14,7 +14,7 @@ export default function AppText({
   style,
   ...props
 }) {
-  const { typeStyle, maxFontSizeMultiplier } = typeUpTo(sizeLimit)[variant];
+  const { typeStyle, maxFontSizeMultiplier } = typeUpTo[variant](sizeLimit);
   return (
     <Text
       maxFontSizeMultiplier={maxFontSizeMultiplier}
@@ -25,8 +25,8 @@ export default function AppText({
 }
 
 // Text is most of every list, so its styles are built once rather than at each render.
-const typeUpTo = memoize((sizeLimit) =>
-  mapValues(TEXT_STYLES, (variant) => {
+const typeUpTo = mapValues(TEXT_STYLES, (variant) =>
+  memoize((sizeLimit) => {
     const { maxFontSizeMultiplier, ...size } = scaledText(variant.fontSize, sizeLimit);
     const typeStyle = { ...variant, ...size, flexShrink: 1, minWidth: 0 };
     return { ...StyleSheet.create({ typeStyle }), maxFontSizeMultiplier };

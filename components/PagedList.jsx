@@ -83,7 +83,7 @@ export default function PagedList({
       keyExtractor={keyOf}
       renderItem={renderItem}
       onScroll={noteScroll}
-      initialNumToRender={8}
+      initialNumToRender={5}
       windowSize={7}
       removeClippedSubviews={Platform.OS === 'android'}
       onEndReached={() => canGoOn && load.more()}

@@ -63,7 +63,9 @@ test('a shared committee is named beside the figures, and leads to the other can
     app.id('totals-card').getByRole('button', { name: /FRIENDS OF WINTERGARD is shared/ }),
   );
   await expect(page.getByRole('heading', { name: 'WINTERGARD, CORDELIA' })).toBeVisible();
-  await expect(app.id('totals-card')).toContainText('shared with candidate P40000015');
+  await expect(app.id('totals-card')).toContainText(
+    'shared with a candidacy for President, P40000015',
+  );
 });
 
 test('a campaign that became a PAC shows its money, and says what happened', async ({ app }) => {

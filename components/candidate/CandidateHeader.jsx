@@ -1,4 +1,6 @@
-import { useEffect, useRef } from 'react';
+import { isEqual } from 'es-toolkit';
+import { router } from 'expo-router';
+import { memo, useEffect, useRef } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { partyLabel, seatParts, STATUSES } from '../../lib/finance/candidates';
 import { cycleLabel } from '../../lib/finance/cycles';
@@ -8,7 +10,7 @@ import AppText from '../AppText';
 import Badge from '../Badge';
 import Chip, { ChipStrip } from '../Chip';
 
-export default function CandidateHeader({ candidate, cycle, cycles, onChooseCycle }) {
+function CandidateHeader({ candidate, cycle, cycles }) {
   const screenWidth = useWindowDimensions().width;
   const strip = useRef();
   const chips = useRef();
@@ -36,7 +38,7 @@ export default function CandidateHeader({ candidate, cycle, cycles, onChooseCycl
             <Chip
               label={cycleLabel(choice)}
               selected={choice === cycle}
-              onPress={() => onChooseCycle(choice)}
+              onPress={() => router.setParams({ cycle: choice })}
             />
           </View>
         ))}
@@ -44,6 +46,9 @@ export default function CandidateHeader({ candidate, cycle, cycles, onChooseCycl
     </View>
   );
 }
+
+// The screen is drawn again for every page of records, and this part stays the same.
+export default memo(CandidateHeader, isEqual);
 
 const styles = StyleSheet.create({
   header: { gap: space.sm },

@@ -82,10 +82,7 @@ export default function CandidateScreen({ link }) {
       <Scroller tight refreshControl={<PullToRefresh loads={loads} />}>
         {candidate ? (
           <>
-            <CandidateHeader
-              {...{ candidate, cycle, cycles }}
-              onChooseCycle={(chosen) => router.setParams({ cycle: chosen })}
-            />
+            <CandidateHeader {...{ candidate, cycle, cycles }} />
             <TotalsCard
               {...{ campaign, records, noReports, loads }}
               onOpenSegment={(type) => openList({ type })}

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useDeferredValue, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { THROUGH_TRANSFER, typeLabel } from '../../lib/finance/filings';
 import { stateName } from '../../lib/finance/places';
@@ -15,6 +15,7 @@ import Row, { ActionRow, NoteRow } from '../Row';
 import { OUTDATED, PARTIAL, SO_FAR } from '../wording';
 
 const KINDS = { individual: 'People', pac: 'PACs' };
+const ROWS_IN_SIGHT = 3;
 const TIED_AT_ONCE = 100;
 
 function transferNote({ cents, transferred }) {
@@ -69,6 +70,8 @@ export default function TopContributors({ records, error, loads, type, onChooseT
     donors.map((donor) => (
       <Contributor key={donor.key} {...{ donor, testID, onOpen }} largest={top[0].cents} />
     ));
+  // The rows in sight are drawn first.
+  const drawn = useDeferredValue(top.length, 0) ? top : top.slice(0, ROWS_IN_SIGHT);
   const tiedHidden = tied.length - tiedShown;
   const hasNextStep = error || records.busy || !records.value?.done;
   return (
@@ -92,7 +95,7 @@ export default function TopContributors({ records, error, loads, type, onChooseT
         </ChipGroup>
       </View>
       <Card>
-        {rowsOf(top, 'top-contributor')}
+        {rowsOf(drawn, 'top-contributor')}
         {rowsOf(tied.slice(0, tiedShown), 'tied-contributor')}
         {tiedHidden > 0 && (
           <Row

@@ -1,5 +1,6 @@
 /** The figures of the totals card, in words that the card, its sheet and Share all use. */
 import { mapValues, uniqBy } from 'es-toolkit';
+import { OFFICES } from '../../lib/finance/candidates';
 import { cycleLabel } from '../../lib/finance/cycles';
 import { CATEGORY_LABELS } from '../../lib/finance/filings';
 import { categorySum, otherReceipts, ownMoney } from '../../lib/finance/totals';
@@ -57,7 +58,7 @@ export function committeeNotices({ scope, committees = [] }) {
       .filter((id) => id !== scope.id)
       .map((otherId) => ({
         otherId,
-        text: `${name} is shared with candidate ${otherId}. All its money shows for both.`,
+        text: `${name} is shared with a candidacy for ${OFFICES[otherId[0]] ?? 'office'}, ${otherId}. All its money shows for both.`,
       }));
   });
   return uniqBy(notices, ({ text }) => text);

@@ -107,16 +107,11 @@ export function resolveCampaign(get, { id, cycle: chosen, opened, withStatus, to
 
   const found = findCommittees(get, { id, row, cycle, all });
   const { committees } = found;
-  const reported =
-    totals.value &&
-    // Until the committees are known, these may be only a small part.
-    (committees || totals.value.some((it) => it.cycle === cycle && isFunded(it))) &&
-    combinedTotals(
-      compact([
-        totals.value.find((it) => it.cycle === cycle),
-        ...(committees ?? []).map((it) => it.totals),
-      ]),
-    );
+  const ownTotals = totals.value?.find((it) => it.cycle === cycle);
+  // While a converted committee is looked for, the candidate's own totals may be only a small part.
+  const mayBeAll = committees || (found.loads.length === 1 && ownTotals && isFunded(ownTotals));
+  const parts = compact([ownTotals, ...(committees ?? []).map((it) => it.totals)]);
+  const reported = totals.value && mayBeAll ? combinedTotals(parts) : undefined;
 
   const filedCycles = cyclesIn(totals.value ?? all.value?.committees);
   return {
@@ -130,9 +125,9 @@ export function resolveCampaign(get, { id, cycle: chosen, opened, withStatus, to
     cycles: row ? cycleChoices(row, [...filedCycles, likelyCycle]) : [],
     committees,
     scope: committees && scopeOf(id, cycle, found),
-    reported: reported || undefined,
+    reported,
     hasNoTotals: Boolean(totals.value && !totals.unreadable && committees && !reported),
-    crowded: mayBeCrowded(reported || undefined),
+    crowded: mayBeCrowded(reported),
     periods,
     totals,
     committeeLoads: found.loads,

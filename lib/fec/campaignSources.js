@@ -6,7 +6,7 @@ import {
   committeesRequest,
   committeeTotalsRequest,
   electionCommitteesRequest,
-  historyRequest,
+  periodsRequest,
   tallyRequest,
   totalsRequest,
 } from './requests';
@@ -14,7 +14,7 @@ import {
 /** The candidate as filed in each two-year period, newest first. */
 export const periodsSource = (id) => ({
   key: ['periods', id],
-  open: async ({ read }) => (await read(historyRequest(id))).rows,
+  open: async ({ read }) => (await read(periodsRequest(id))).rows,
 });
 
 /** Reported totals, one for each cycle: a special election can repeat a cycle's row. */

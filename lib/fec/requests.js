@@ -50,7 +50,7 @@ export const zipRequest = (zip) =>
 /** Not a request to the provider: where the search row that was tapped is saved. */
 export const openedRequest = (id) => ({ path: `/opened/${id}`, candidateId: id });
 
-export const historyRequest = (id) => request(`/candidate/${id}/history/`, {}, candidateRow, id);
+export const periodsRequest = (id) => request(`/candidate/${id}/history/`, {}, candidateRow, id);
 
 export const totalsRequest = (id) =>
   request(`/candidate/${id}/totals/`, { election_full: false }, totalsRow, id);

@@ -1,11 +1,11 @@
-import { useNavigation } from 'expo-router';
 import { useEffect } from 'react';
 import { announce } from '../device/platform';
+import { useScreen } from './useFocus';
 
 /** Has a screen reader say the text when it changes, or again when `occasion` does. */
 export function useAnnouncement(text, occasion) {
-  const navigation = useNavigation();
+  const screen = useScreen();
   useEffect(() => {
-    if (text && navigation.isFocused()) announce(text);
-  }, [text, occasion, navigation]);
+    if (text && screen.isFocused()) announce(text);
+  }, [text, occasion, screen]);
 }

@@ -1,45 +1,37 @@
-import { useFocusEffect, useNavigation, useRouter } from 'expo-router';
-import { useCallback, useRef } from 'react';
+import { router } from 'expo-router';
+import { useCallback, useEffect, useEffectEvent, useRef } from 'react';
 import { BackHandler, Platform } from 'react-native';
+import { useOnFocus, useScreen } from './useFocus';
 
 /** Opens a screen, and only one however often it is asked before that screen shows. */
 export function useOpenScreen() {
-  const router = useRouter();
   const leaving = useRef(false);
-  useFocusEffect(
-    useCallback(() => {
-      leaving.current = false;
-    }, []),
-  );
-  return useCallback(
-    (href) => {
-      if (leaving.current) return;
-      leaving.current = true;
-      // Requests started by the same tap go out first, and travel while the screen is drawn.
-      setTimeout(() => router.push(href));
-    },
-    [router],
-  );
+  useOnFocus(() => {
+    leaving.current = false;
+  });
+  return useCallback((href) => {
+    if (leaving.current) return;
+    leaving.current = true;
+    // Requests started by the same tap go out first, and travel while the screen is drawn.
+    setTimeout(() => router.push(href));
+  }, []);
 }
 
 /** Goes back, or to `parent` on a screen that a link opened. Android's own Back does the same. */
 export function useGoBack(parent) {
-  const router = useRouter();
-  const address = JSON.stringify(parent);
-  const navigation = useNavigation();
-  const goBack = useCallback(() => {
+  const screen = useScreen();
+  function goBack() {
     // A screen still takes taps while it slides away.
-    if (!navigation.isFocused()) return true;
+    if (!parent || !screen.isFocused()) return false;
     if (router.canGoBack()) router.back();
-    else router.replace(JSON.parse(address));
+    else router.replace(parent);
     return true;
-  }, [router, navigation, address]);
-  useFocusEffect(
-    useCallback(() => {
-      if (!address || Platform.OS !== 'android') return undefined;
-      const listener = BackHandler.addEventListener('hardwareBackPress', goBack);
-      return () => listener.remove();
-    }, [address, goBack]),
-  );
+  }
+  const onSystemBack = useEffectEvent(goBack);
+  useEffect(() => {
+    if (Platform.OS !== 'android') return undefined;
+    const listener = BackHandler.addEventListener('hardwareBackPress', () => onSystemBack());
+    return () => listener.remove();
+  }, []);
   return goBack;
 }

@@ -1,13 +1,27 @@
-import { useNavigation } from 'expo-router';
-import { useEffect, useEffectEvent, useRef } from 'react';
+import { notifyManager } from '@tanstack/react-query';
 import { sumBy } from 'es-toolkit';
-import { useStore } from 'zustand';
+import { useCallback, useRef, useSyncExternalStore } from 'react';
 import { createStore } from 'zustand/vanilla';
 import { isFresh } from '../fec/freshness';
 import { client } from '../services';
+import { useOnFocus, useScreen } from './useFocus';
 
 const NO_SET = createStore(() => ({ works: {} }));
 const NONE = [];
+
+/** A set's state, drawn in step with the queries. A screen that is covered is not drawn at all. */
+function useSetState(store) {
+  const screen = useScreen();
+  const subscribe = useCallback(
+    (notify) => {
+      const draw = notifyManager.batchCalls(() => screen.isFocused() && notify());
+      const stops = [store.subscribe(draw), screen.addListener('focus', notify)];
+      return () => stops.forEach((stop) => stop());
+    },
+    [store, screen],
+  );
+  return useSyncExternalStore(subscribe, store.getState);
+}
 
 /**
  * A campaign's editions, and the work on one goal. `goalFor(extent)` makes the goal, and is pursued
@@ -16,22 +30,17 @@ const NONE = [];
 export function useRecords(scope, goalFor, version) {
   const set = scope && client.recordsOf(scope);
   const key = scope && goalFor().key;
-  const editions = useStore(set?.store ?? NO_SET, (state) => state.editions) ?? NONE;
-  const work = useStore(set?.store ?? NO_SET, (state) => state.works[key]) ?? {};
+  const { editions = NONE, works } = useSetState(set?.store ?? NO_SET);
+  const work = works[key] ?? {};
   const pursue = (extent, options) => set?.pursue(goalFor(extent), options);
 
-  const navigation = useNavigation();
   const wanted = JSON.stringify([scope, key, version, editions[0]?.id]);
   const pursued = useRef();
-  const catchUp = useEffectEvent(() => {
+  useOnFocus(() => {
     if (pursued.current === wanted && (!editions[0] || isFresh(editions[0]))) return;
     pursued.current = wanted;
     pursue();
-  });
-  useEffect(() => {
-    if (navigation.isFocused()) catchUp();
-    return navigation.addListener('focus', () => catchUp());
-  }, [wanted, navigation]);
+  }, wanted);
 
   /** The load of a `value` that was worked out from one edition. `hasGap`: less than was wanted. */
   function loadOf(value, hasGap) {

@@ -26,13 +26,15 @@ export const editSearch = (changes) =>
 function show({ query, typedChips, otherwise, zip = zipOf(query.text) }) {
   // This also retries a search that is already on screen but failed or has grown old.
   preload(zipOf(query.text) ? zipSource(zip) : searchSource(query));
-  useSearchForm.setState({
+  const shown = {
     form: { ...query, typedChips },
     submitted: query,
     otherwise,
     zip,
     problem: undefined,
-  });
+  };
+  // The request goes out first, and travels while the screen is drawn.
+  setTimeout(() => useSearchForm.setState(shown));
 }
 
 export function submitSearch(form) {

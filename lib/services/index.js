@@ -1,6 +1,6 @@
 /** The app's one instance of each service, wired to the device. */
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { QueryClient } from '@tanstack/react-query';
+import { notifyManager, QueryClient } from '@tanstack/react-query';
 import { randomUUID } from 'expo-crypto';
 import { config } from '../config';
 import { createBilling } from '../device/billing';
@@ -13,6 +13,7 @@ import { createResponseCache } from '../storage/responseCache';
 import { createSearchHistory } from '../storage/searchHistory';
 import { createSettings } from '../storage/settings';
 
+const DRAW_AFTER_MS = 12;
 const ROOM_FOR_USER_DATA = 200_000;
 
 export const cache = createResponseCache(AsyncStorage, CACHE_BYTES, format1Group);
@@ -36,6 +37,9 @@ export const billing = (config.sampleData ? createSampleBilling : createBilling)
   products: config.tipProducts,
   onTip: () => settings.change({ lastTipAt: new Date().toISOString() }),
 });
+
+// Replies that arrive together are drawn once, and after the requests that they lead to have gone.
+notifyManager.setScheduler((notify) => setTimeout(notify, DRAW_AFTER_MS));
 
 export const queryClient = new QueryClient({
   defaultOptions: {

@@ -102,7 +102,7 @@ export function createRecordSet({ send, journal, borrow }) {
     const steps = [];
     if (!edition.lanes.length) edition = { ...edition, fetchedAt };
     for (const { read, page } of arrivals) {
-      const step = !changed && stepFrom(edition, read, page, { forgiving: restarts > 1 });
+      const step = !changed && stepFrom(edition, read, page, { forgiving: restarts > 0 });
       changed = !step;
       if (changed) break;
       steps.push(step);
