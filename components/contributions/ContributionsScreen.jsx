@@ -93,7 +93,6 @@ export default function ContributionsScreen({ link: { id, filter, cycle: chosen 
       />
       <BarButton
         testID="filters-open"
-        icon="filter"
         label={active ? `Filters (${active})` : 'Filters'}
         disabled={!cycle}
         onPress={() => setEditing(true)}

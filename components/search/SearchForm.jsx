@@ -1,6 +1,7 @@
 import { compact, rangeRight, sortBy } from 'es-toolkit';
 import { memo } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
+import { scaledWidth } from '../../lib/device/platform';
 import { OFFICES, PARTY_CODES } from '../../lib/finance/candidates';
 import { FIRST_CYCLE, furthestElection } from '../../lib/finance/cycles';
 import { districtLabel, districtsOf, stateName, STATES } from '../../lib/finance/places';
@@ -66,7 +67,7 @@ function SearchForm() {
           placeholder="Name, place or ZIP code"
           returnKeyType="search"
           clearButtonMode="while-editing"
-          style={styles.box}
+          style={[styles.box, { flexBasis: scaledWidth(190) }]}
           value={form.text}
           onChangeText={(typed) => editSearch({ text: typed })}
           onSubmitEditing={submit}
@@ -91,6 +92,6 @@ export default memo(SearchForm);
 
 const styles = StyleSheet.create({
   form: { gap: space.sm },
-  line: { flexDirection: 'row', gap: space.sm },
-  box: { flex: 1 },
+  line: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  box: { flexGrow: 1, flexShrink: 1 },
 });

@@ -1,8 +1,8 @@
 /** Finds out whether the provider has changed since an edition, without reading it again. */
 import { uniqWith } from 'es-toolkit';
 import { isDone } from './coverage';
-import { contradicts, DAY_MS, dayOf, firstDoubtfulDay } from './edition';
 import { contains, matcher } from './matching';
+import { contradicts, DAY_MS, dayOf, firstDoubtfulDay } from './pages';
 import { isNegative, queriesOf } from './queries';
 
 /** Past this many counts for each ten committees, reading the first pages again is cheaper. */

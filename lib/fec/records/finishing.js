@@ -3,16 +3,13 @@ import { sum, sumBy } from 'es-toolkit';
 import { LARGEST_PAGE } from '../requests';
 import { isDone, laneOf, pagesFor, unreadOf } from './coverage';
 import { spansCycles } from './needs';
-import { corrections, queriesOf, thirdsOf } from './queries';
+import { correctionsRead, largestOf, queriesOf, thirdsOf } from './queries';
 
 /** "Load all" is offered while no more than this many records remain. */
 export const LOAD_ALL_LIMIT = 2500;
 
 /** On a set of that size, questions may cost this many requests beyond reading it once. */
 export const SPARE_REQUESTS = 8;
-
-/** Corrections are read largest first, like the gifts that they correct. */
-export const correctionsRead = (query) => ({ query: corrections(query), sort: 'amount_asc' });
 
 /** Goes on with a query's lane, or begins one that is thought to hold `guess` rows. */
 function continuing(edition, read, guess) {
@@ -30,7 +27,7 @@ function finishingOne(edition, query) {
 
   const guesses = [Infinity, Infinity, Math.max(1, size - people - others || 0)];
   const inThirds = thirdsOf(query).flatMap((third, at) =>
-    continuing(edition, { query: third, sort: 'amount_desc' }, guesses[at]),
+    continuing(edition, largestOf(third), guesses[at]),
   );
   const asOne = continuing(edition, { query, sort: 'date_desc' }, size);
   const gifts = costOf(inThirds) <= costOf(asOne) ? inThirds : asOne;

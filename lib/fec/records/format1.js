@@ -1,7 +1,8 @@
 /** Format 1 saved each page of receipts under its request. This reads them as editions. */
 import { groupBy, isEqual, mapValues, omit, sortBy } from 'es-toolkit';
 import { FRESH_MS } from '../freshness';
-import { emptyEdition, stepFrom, withSteps } from './edition';
+import { emptyEdition, withSteps } from './edition';
+import { stepFrom } from './pages';
 import { receiptsRequest, sortOfParam } from './queries';
 
 const PATH = '/schedules/schedule_a/';

@@ -4,12 +4,12 @@ import { narrows, valueOf } from '../../finance/filters';
 import { REQUESTS_PER_STEP } from '../load';
 import { LARGEST_PAGE } from '../requests';
 import { compareReach, END, laneOf, lanesToFinish, pagesFor, reachOf, unreadOf } from './coverage';
-import { correctionsRead, finishing, LOAD_ALL_LIMIT, SPARE_REQUESTS } from './finishing';
+import { finishing, LOAD_ALL_LIMIT, SPARE_REQUESTS } from './finishing';
 import { lineCountReads } from './lines';
 import { answerIn, isUnsearchable } from './listAnswer';
 import { isHardToMatch } from './matching';
 import { needsOf, spansCycles } from './needs';
-import { isNegative, others, queriesOf, unfiltered } from './queries';
+import { correctionsRead, isNegative, largestOf, others, queriesOf, unfiltered } from './queries';
 
 export const PAGE_SIZE = 50;
 
@@ -48,9 +48,9 @@ function proofReads(edition, query) {
   const [lane] = lanesToFinish(edition, [others(query)]);
   if (lane && unreadOf(lane) <= REQUESTS_PER_STEP * LARGEST_PAGE)
     return [{ query: lane.query, sort: lane.sort }];
-  const own = { query: others(query), sort: 'amount_desc' };
+  const own = largestOf(others(query));
   if (!laneOf(edition, own.query)) return [own];
-  const all = { ...own, query: others(unfiltered(query)) };
+  const all = largestOf(others(unfiltered(query)));
   if (!laneOf(edition, all.query)) return [all];
   const counts = lineCountReads(edition, query);
   return counts.length ? counts : [own];
@@ -60,9 +60,7 @@ function directReads(edition, filter, how) {
   const { reach, lookups, unproven } = answerIn(edition, filter);
   if (reach !== END) return partReads(edition, filter, how);
   return [
-    ...lookups
-      .slice(0, REQUESTS_PER_STEP)
-      .map((query) => ({ query, sort: 'amount_desc', probe: true })),
+    ...lookups.slice(0, REQUESTS_PER_STEP).map((query) => ({ ...largestOf(query), probe: true })),
     ...unproven.flatMap((query) => proofReads(edition, query)),
   ];
 }

@@ -86,6 +86,11 @@ export const corrections = (query) => ({
 
 export const isNegative = (query) => query.max_amount < 0;
 
+export const largestOf = (query) => ({ query, sort: 'amount_desc' });
+
+/** Corrections are read largest first too, like the gifts that they correct. */
+export const correctionsRead = (query) => ({ query: corrections(query), sort: 'amount_asc' });
+
 function cursorParams(sort, edge) {
   if (sort.startsWith('amount'))
     return { last_index: edge.id, last_contribution_receipt_amount: (edge.cents / 100).toFixed(2) };

@@ -12,14 +12,8 @@ import { ProviderError } from '../errors';
 import { isFresh } from '../freshness';
 import { checksOf, passes } from './check';
 import { supersedes } from './coverage';
-import {
-  emptyEdition,
-  holdsLaterLoad,
-  newestLoadAmong,
-  stepFrom,
-  withStart,
-  withSteps,
-} from './edition';
+import { emptyEdition, newestLoadAmong, withSteps } from './edition';
+import { holdsLaterLoad, stepFrom, withStart } from './pages';
 import { receiptsRequest } from './queries';
 
 const MOST_RESTARTS = 3;
@@ -150,7 +144,8 @@ export function createRecordSet({ send, journal, borrow }) {
     await open(goal.scope);
     if (borrow) await adoptBorrowed(goal.scope);
     const [newest] = editions();
-    if (!isEqual(newest?.scope, goal.scope)) begin(goal.scope, refresh && { fresh: true });
+    if (JSON.stringify(newest?.scope) !== JSON.stringify(goal.scope))
+      begin(goal.scope, refresh && { fresh: true });
     else if (checking || (newest.lanes.length > 0 && (refresh || !isFresh(newest)))) {
       markBusy();
       await (checking ??= check(newest).finally(() => (checking = undefined)));

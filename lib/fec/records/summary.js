@@ -2,6 +2,7 @@
 import { groupBy, mapValues, sumBy } from 'es-toolkit';
 import { tally } from '../../finance/counting';
 import { rankContributors, topTen } from '../../finance/ranking';
+import { contributorKey } from '../../finance/words';
 import { isDone, isExact, laneOf, unreadAmong } from './coverage';
 import { perEdition, recordsIn } from './edition';
 import { finishing, LOAD_ALL_LIMIT } from './finishing';
@@ -82,7 +83,9 @@ export const rankingIn = perEdition((edition, type) => {
     (isSure(edition, { ...filter, contributor: latest.contributorName }) &&
       !lookupsFor(
         edition,
-        recordsIn(edition).filter((row) => row.rests && row.contributorName?.toUpperCase() === key),
+        recordsIn(edition).filter(
+          (row) => row.rests && contributorKey(row.contributorName) === key,
+        ),
       ).length);
   const { top, tied } = topTen(rankedIn(edition, type));
   return {

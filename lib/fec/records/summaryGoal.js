@@ -1,24 +1,16 @@
 /** Which pages the Candidate screen asks for. */
-import { compact, maxBy, sumBy, uniqBy } from 'es-toolkit';
-import { CONDUITS } from '../../finance/counting';
-import { TOP_PLACES } from '../../finance/ranking';
-import { wordsOf } from '../../finance/words';
+import { maxBy, uniqBy } from 'es-toolkit';
 import { REQUESTS_PER_STEP } from '../load';
-import { asKeyword, LARGEST_PAGE } from '../requests';
+import { LARGEST_PAGE } from '../requests';
 import { isDone, laneOf, unreadAmong, unreadOf } from './coverage';
-import { correctionsRead, finishing, LOAD_ALL_LIMIT } from './finishing';
+import { finishing, LOAD_ALL_LIMIT } from './finishing';
 import { corporateQueries, lineCountReads, onLinesFor } from './lines';
 import { LOAD_ALL_REQUESTS } from './listGoal';
 import { contains } from './matching';
-import { corrections, MOST_VALUES, others, people, queriesOf } from './queries';
-import { peopleLane, progressIn, rankedIn, withoutLumps } from './summary';
+import { correctionReads, pacReads } from './nameLookups';
+import { corrections, correctionsRead, largestOf, others, people, queriesOf } from './queries';
+import { peopleLane, progressIn, withoutLumps } from './summary';
 
-const MOST_LOOKUPS = 10;
-
-/** What a PAC may give for a primary and a general election together. */
-const PAC_LIMIT_CENTS = 10_000_00;
-
-const largestOf = (query) => ({ query, sort: 'amount_desc' });
 const isUnread = (edition, query) => !isDone(edition, query) && !laneOf(edition, query);
 
 /** Where each kind's gifts are asked for: by line, once a page of the largest held mostly other things. */
@@ -61,54 +53,6 @@ function corporateReads(edition, query) {
   const isWorthIt = (part) =>
     isUnread(edition, part) || laneOf(edition, part).count <= LOAD_ALL_LIMIT;
   return open.every(isWorthIt) ? [...open.map(largestOf), ...lineCountReads(edition, query)] : [];
-}
-
-const keywordsOf = (donors) =>
-  compact(donors.map(({ key }) => wordsOf(key).join(' '))).map(asKeyword);
-
-/** Looks up the first ten of these donors whose rows of some `kind` are not all held. */
-function probeReads(edition, query, { purpose, donors, kind, readsOf }) {
-  const spent = sumBy(
-    edition.lanes.filter(({ probe }) => probe === purpose),
-    ({ pages }) => pages,
-  );
-  if (spent >= MOST_LOOKUPS) return [];
-  const named = (names) => ({ ...query, contributor_name: names });
-  const open = keywordsOf(donors).filter((name) => !isDone(edition, kind(named([name]))));
-  // The names of conduits take two of the provider's values.
-  const names = open.slice(0, MOST_VALUES - CONDUITS.length);
-  return (names.length ? readsOf(named(names)) : [])
-    .filter((read) => !isDone(edition, read.query))
-    .map((read) => ({ ...read, probe: purpose }));
-}
-
-/** An unread correction would show a person with a gift that has been moved to a spouse. */
-function correctionReads(edition, query) {
-  if (isDone(edition, corrections(query))) return [];
-  if (unreadAmong(edition, [corrections(query)]) <= LARGEST_PAGE) return [correctionsRead(query)];
-  return probeReads(edition, query, {
-    purpose: 'corrections',
-    donors: rankedIn(edition, 'individual').slice(0, TOP_PLACES),
-    kind: corrections,
-    readsOf: (theirs) => [largestOf(theirs), correctionsRead(theirs)],
-  });
-}
-
-/** On a crowded campaign one page of PACs' largest gifts seldom holds both of any PAC's. */
-function pacReads(edition, query) {
-  const [lane] = onLinesFor(edition, others(query), 'committees').map((part) =>
-    laneOf(edition, part),
-  );
-  if (!lane || isDone(edition, lane.query) || !laneOf(edition, others(query))?.crowded) return [];
-  const tenth = rankedIn(edition)[TOP_PLACES - 1]?.cents ?? 0;
-  if (tenth >= PAC_LIMIT_CENTS) return [];
-  if (lane.count <= MOST_LOOKUPS * LARGEST_PAGE) return [largestOf(lane.query)];
-  return probeReads(edition, query, {
-    purpose: 'pacs',
-    donors: rankedIn(edition, 'pac').slice(0, LARGEST_PAGE),
-    kind: others,
-    readsOf: (theirs) => [largestOf(others(theirs))],
-  });
 }
 
 function firstViewReads(edition, expectsCrowd) {
