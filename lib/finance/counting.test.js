@@ -20,6 +20,7 @@ test.each([
   ['PAC', '12', true, 'DAIRY PAC', true, 'pac'],
   ['PAC', '11AI', true, 'DAIRY PAC', false, 'other'],
   ['PAC', '11C', _, 'WINRED', false, 'other'],
+  ['PAC', '11C', _, 'DOE VIA WINRED', false, 'other'],
   ['PAC', '11C', _, 'TWIN REDWOODS PAC', true, 'pac'],
   ['ORG', '11AI', _, 'ACT BLUE TECHNICAL SERVICES', false, 'other'],
   ['ORG', '11AI', _, 'EXACT BLUEPRINTS LLC', true, 'corporate'],
@@ -61,6 +62,10 @@ test("a row that does not count says so in the filing's words", () => {
   const loan = { line: '13A', lineLabel: 'Loans Received from the Candidate' };
   expect(exclusionNote(classify(loan))).toBe('Loans Received from the Candidate');
   expect(exclusionNote(classify({ line: '11AI', memo: true }))).toBe('Memo');
+  expect([{ line: '15' }, { line: '11AI' }].map(classify).map(exclusionNote)).toEqual([
+    'Line 15',
+    undefined,
+  ]);
 });
 
 test('nothing filed as a PAC counts, and it says so', () => {

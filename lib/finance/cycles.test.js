@@ -1,6 +1,10 @@
 import {
+  ALL_CYCLES,
   candidateInCycle,
   cycleChoices,
+  cycleDays,
+  cycleLabel,
+  isOpenCycle,
   describesCycle,
   electionFor,
   lastElection,
@@ -77,4 +81,36 @@ test("a row gives each cycle that cycle's district, and no other cycle's status"
 
 test('only a cycle that has not ended says "yet"', () => {
   expect([2026, 2028].map(noReportsText)).toEqual(['No reports', 'No reports yet']);
+});
+
+test('a cycle is open from 1976 to today, and is named and bounded by its two years', () => {
+  expect([1974, 1976, 2023, 2028, 2030].map(isOpenCycle)).toEqual([
+    false,
+    true,
+    false,
+    true,
+    false,
+  ]);
+  expect([2024, ALL_CYCLES].map(cycleLabel)).toEqual(['2023–2024', 'All cycles']);
+  expect([2024, ALL_CYCLES].map(cycleDays)).toEqual([
+    { first: '2023-01-01', last: '2024-12-31' },
+    { first: '1975-01-01', last: '2028-12-31' },
+  ]);
+});
+
+test('each cycle gets its own period, or the one before, or the first, in whatever order they came', () => {
+  const periods = [2020, 2016, 2024].map((period) => ({ period }));
+  expect(
+    [2014, 2016, 2020, 2022, 2026].map((cycle) => candidateInCycle(periods, cycle).period),
+  ).toEqual([2016, 2016, 2020, 2020, 2024]);
+});
+
+test('districts that do not line up with the elections are not used', () => {
+  const row = {
+    electionYears: [2010, 2012, 2024],
+    electionDistricts: ['12', '11'],
+    cycles: [2024],
+    district: '11',
+  };
+  expect([2010, 2024].map((cycle) => rowInCycle(row, cycle).district)).toEqual([undefined, '11']);
 });

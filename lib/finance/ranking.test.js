@@ -50,10 +50,15 @@ test('a contributor is described by their newest row', () => {
 test('a tie that runs past tenth place holds everyone in it', () => {
   const { top, tied } = topTen(
     rankContributors(
-      rowsOf([['Z', 501], ...[...'ABCDEFGHIJKL'].map((name) => [name, 500]), ['N', 499]]),
+      rowsOf([
+        ['Z', 501],
+        ['Y', 501],
+        ...[...'ABCDEFGHIJKL'].map((name) => [name, 500]),
+        ['N', 499],
+      ]),
     ),
   );
-  expect([top.length, tied.map(({ key }) => key)]).toEqual([10, ['J', 'K', 'L']]);
+  expect([top.length, tied.map(({ key }) => key)]).toEqual([10, ['I', 'J', 'K', 'L']]);
 });
 
 test.each([
@@ -149,4 +154,34 @@ test('however gifts are moved, and in whatever order rows arrive, the sum and th
       },
     ),
   );
+});
+
+test('a memo in her own name answers before a spouse who was filed first, and each says what it rests on', () => {
+  const rows = rowsOf([
+    ['DOE, JOHN', 500, { memo }],
+    ['DOE, JANE', -500, { memo }],
+    ['DOE, JANE', 500, { memo }],
+    ['ROE, RAY', 700, { memo }],
+    ['DOE, JANE', -900, { memo }],
+    ['DOE, JOHN', 900, { memo }],
+  ]);
+  expect(rows.filter(({ cents }) => cents > 0).map(({ counts, rests }) => [counts, rests])).toEqual(
+    [
+      [false, 'rivals'],
+      [true, 'itself'],
+      [false, 'silence'],
+      [true, 'rivals'],
+    ],
+  );
+});
+
+test("only a transfer's share of a sum is marked as that", () => {
+  const [donor] = rankContributors(
+    rowsOf([
+      ['A', 100],
+      ['A', 200, { memo, line: '12' }],
+      ['A', -50, { memo }],
+    ]),
+  );
+  expect(donor).toMatchObject({ cents: 250, transferred: 200 });
 });
