@@ -19,6 +19,7 @@ export async function wholeOfAllCycles(scope, recordsOf) {
   const rows = wholes.flatMap((edition) => edition.rows);
   return emptyEdition({
     id: wholes.map(({ id, fetchedAt }) => id + fetchedAt).join(),
+    borrowed: true,
     scope,
     fetchedAt: Math.min(...wholes.map(({ fetchedAt }) => fetchedAt)),
     newestLoad: newestLoadAmong(rows, ''),

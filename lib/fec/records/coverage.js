@@ -5,7 +5,7 @@
  *
  * A reach is a place in a sort: undefined for the start, a row's `{ id, date, cents }`, or END.
  */
-import { isEqual, minBy, sumBy } from 'es-toolkit';
+import { isEqual, maxBy, minBy, sumBy, uniq } from 'es-toolkit';
 import { toCents } from '../../finance/amounts';
 import { ORDERS, UNDATED } from '../../finance/order';
 import { LARGEST_PAGE } from '../requests';
@@ -64,18 +64,23 @@ export const laneOf = ({ lanes }, query) =>
     unreadOf,
   );
 
-/** The lanes that would finish these queries soonest. One that nothing has begun gives undefined. */
-export const lanesToFinish = (edition, queries) => [
-  ...new Set(
-    queries
-      .filter((query) => !isDone(edition, query))
-      .map((query) => minBy(lanesOver(edition, query), unreadOf)),
-  ),
-];
+/** The lane over a query that would finish it soonest. */
+export const laneToFinish = (edition, query) => minBy(lanesOver(edition, query), unreadOf);
 
-/** At most how many rows these queries have left. */
-export const unreadAmong = (edition, queries) =>
-  sumBy(lanesToFinish(edition, queries), (lane) => (lane ? unreadOf(lane) : 1));
+/** How many rows these queries have left: at most, where a lane is over one, and otherwise at least. */
+export function unreadAmong(edition, queries) {
+  const lanes = queries
+    .filter((query) => !isDone(edition, query))
+    .map(
+      (query) =>
+        laneToFinish(edition, query) ??
+        maxBy(
+          edition.lanes.filter((lane) => contains(query, lane.query)),
+          unreadOf,
+        ),
+    );
+  return sumBy(uniq(lanes), (lane) => Math.max(1, lane ? unreadOf(lane) : 0));
+}
 
 /** Whether `newer` holds everything that a reader could reach in `older`. */
 export const supersedes = (newer, older) =>

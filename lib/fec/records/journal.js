@@ -41,7 +41,7 @@ export function createJournal({ cache, save, key, baseUrl }) {
     list(editions, dropped) {
       const [newest] = editions;
       const rows = editions
-        .filter(({ format1 }) => !format1)
+        .filter(({ format1, borrowed }) => !format1 && !borrowed)
         .map((edition) => omit(edition, ['rows', 'lanes', 'outdated']));
       const payload = { rows, hasFormat1: editions.some(({ format1 }) => format1) };
       save(

@@ -3,7 +3,7 @@ import { sumBy, uniqBy } from 'es-toolkit';
 import { narrows, valueOf } from '../../finance/filters';
 import { REQUESTS_PER_STEP } from '../load';
 import { LARGEST_PAGE } from '../requests';
-import { compareReach, END, laneOf, lanesToFinish, pagesFor, reachOf, unreadOf } from './coverage';
+import { compareReach, END, laneOf, laneToFinish, pagesFor, reachOf, unreadOf } from './coverage';
 import { finishing, LOAD_ALL_LIMIT, SPARE_REQUESTS } from './finishing';
 import { lineCountReads } from './lines';
 import { answerIn, isUnsearchable } from './listAnswer';
@@ -45,7 +45,7 @@ function partReads(edition, filter, { toEnd, isSmall }) {
 
 /** Rules out corporate gifts on other lines: by reading the rest if it is short, else by counting. */
 function proofReads(edition, query) {
-  const [lane] = lanesToFinish(edition, [others(query)]);
+  const lane = laneToFinish(edition, others(query));
   if (lane && unreadOf(lane) <= REQUESTS_PER_STEP * LARGEST_PAGE)
     return [{ query: lane.query, sort: lane.sort }];
   const own = largestOf(others(query));
@@ -67,8 +67,8 @@ function directReads(edition, filter, how) {
 
 /** A set that keeps being asked about reads its first page, to learn whether it is small. */
 function sizingReads(edition) {
-  const asked = edition.steps.length;
-  if (spansCycles(edition) || asked < SPARE_REQUESTS - 2 || asked >= 2 * SPARE_REQUESTS) return [];
+  const isLarge = edition.lanes.some(({ count }) => count > LOAD_ALL_LIMIT);
+  if (spansCycles(edition) || isLarge || edition.steps.length < SPARE_REQUESTS - 2) return [];
   return queriesOf(edition.scope)
     .filter((query) => !laneOf(edition, query))
     .map((query) => ({ query, sort: 'date_desc' }));

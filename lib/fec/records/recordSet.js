@@ -135,9 +135,13 @@ export function createRecordSet({ send, journal, borrow }) {
 
   async function adoptBorrowed(scope) {
     const whole = await borrow(scope);
-    if (!whole || borrowed.has(whole.id) || !(isFresh(whole) || !editions().length)) return;
+    if (!whole || borrowed.has(whole.id)) return;
     borrowed.add(whole.id);
-    store.setState({ editions: [whole, ...editions()] });
+    // It leads unless this set has rows of its own that may be newer.
+    const [own, ...older] = editions();
+    const leads =
+      !own?.lanes.length || (isFresh(whole) && !own.fresh) || whole.fetchedAt >= own.fetchedAt;
+    store.setState({ editions: leads ? [whole, ...editions()] : [own, whole, ...older] });
   }
 
   async function work(goal, { refresh, isWanted, markBusy }) {

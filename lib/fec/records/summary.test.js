@@ -267,3 +267,9 @@ test('counts say how sure they are, and PACs are exact before people are', async
     { count: 100, certainty: 'atLeast' },
   ]);
 });
+
+test('a large campaign that was expected to be crowded is not offered Load all', async () => {
+  serve(campaignWith([...many(3000, {}), PAC_GIFT]));
+  expect(await firstView({ expectsCrowd: true })).toMatchObject({ canFinish: false, done: false });
+  expect(provider.askedReceipts()).toHaveLength(4);
+});
