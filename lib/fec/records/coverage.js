@@ -5,7 +5,7 @@
  *
  * A reach is a place in a sort: undefined for the start, a row's `{ id, date, cents }`, or END.
  */
-import { isEqual, maxBy, minBy, sumBy, uniq } from 'es-toolkit';
+import { groupBy, isEqual, minBy, sumBy } from 'es-toolkit';
 import { toCents } from '../../finance/amounts';
 import { ORDERS, UNDATED } from '../../finance/order';
 import { LARGEST_PAGE } from '../requests';
@@ -67,19 +67,23 @@ export const laneOf = ({ lanes }, query) =>
 /** The lane over a query that would finish it soonest. */
 export const laneToFinish = (edition, query) => minBy(lanesOver(edition, query), unreadOf);
 
+/** Lanes overlap, so each that would finish the first query is tried with what it leaves of the rest. */
+function fewestUnread(edition, [query, ...rest]) {
+  if (!query) return 0;
+  const choices = lanesOver(edition, query).map((lane) => {
+    const left = rest.filter((other) => !contains(lane.query, other));
+    return unreadOf(lane) + fewestUnread(edition, left);
+  });
+  if (choices.length) return Math.min(...choices);
+  const inside = edition.lanes.filter((lane) => contains(query, lane.query));
+  return Math.max(1, ...inside.map(unreadOf)) + fewestUnread(edition, rest);
+}
+
 /** How many rows these queries have left: at most, where a lane is over one, and otherwise at least. */
 export function unreadAmong(edition, queries) {
-  const lanes = queries
-    .filter((query) => !isDone(edition, query))
-    .map(
-      (query) =>
-        laneToFinish(edition, query) ??
-        maxBy(
-          edition.lanes.filter((lane) => contains(query, lane.query)),
-          unreadOf,
-        ),
-    );
-  return sumBy(uniq(lanes), (lane) => Math.max(1, lane ? unreadOf(lane) : 0));
+  const open = queries.filter((query) => !isDone(edition, query));
+  const byCommittees = groupBy(open, (query) => String(query.committee_id));
+  return sumBy(Object.values(byCommittees), (group) => fewestUnread(edition, group));
 }
 
 /** Whether `newer` holds everything that a reader could reach in `older`. */

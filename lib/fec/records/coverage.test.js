@@ -119,6 +119,9 @@ test('what is left is counted once for each lane that would finish it', () => {
   expect(unreadAmong(editionOf(all), [people, others])).toBe(800);
   expect(unreadAmong(editionOf(all, { query: people, done: true }), [people])).toBe(0);
   expect(unreadAmong(editionOf(all, { ...all, query: people, count: 150 }), [people])).toBe(50);
+  expect(unreadAmong(editionOf(all, { ...all, query: people, count: 150 }), [people, others])).toBe(
+    800,
+  );
 });
 
 test('an edition supersedes another only if it reaches as far in every list', () => {

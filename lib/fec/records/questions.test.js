@@ -329,3 +329,21 @@ describe('over all cycles', () => {
     expect(await janesGifts()).toMatchObject({ exact: true, sum: { count: 5 } });
   });
 });
+
+test('what is left of a list is never more than its set, so a small one always offers Load all', async () => {
+  const data = serve(oneCampaign({ rows: 2500 }));
+  const size = rowsNow().length;
+  await fc.assert(
+    fc.asyncProperty(fc.array(filtersOver(data, DAYS), { maxLength: 3 }), async (filters) => {
+      provider.launch();
+      const scope = await provider.scope();
+      await provider.summary(scope);
+      for (const filter of [{}, ...filters]) {
+        const { done, canFinish, unread } = await provider.list(scope, filter);
+        expect(unread).toBeLessThanOrEqual(size);
+        expect(done || canFinish).toBe(true);
+      }
+    }),
+    { numRuns: 12 },
+  );
+});
