@@ -1,4 +1,4 @@
-import { memo, useCallback, useState } from 'react';
+import { memo, useCallback, useDeferredValue, useState } from 'react';
 import { FlatList, Platform, StyleSheet, View } from 'react-native';
 import { space } from '../lib/theme';
 import Card, { CardSlice } from './Card';
@@ -7,6 +7,7 @@ import ProblemRow, { firstError } from './Problem';
 import { ActionRow, NoteRow } from './Row';
 
 const NO_ROWS = [];
+const ROWS_IN_SIGHT = 5;
 
 const Slice = memo(function Slice({ RowComponent, first, last, ...props }) {
   return (
@@ -73,17 +74,20 @@ export default function PagedList({
   const keyOf = useCallback((_, index) => `${resetKey}/${index}`, [resetKey]);
   const [listKey, noteScroll] = useListKey(resetKey);
 
+  // A list that stays mounted would draw several screens of its new rows before showing any.
+  const isNew = useDeferredValue(resetKey) !== resetKey && rows.length > ROWS_IN_SIGHT;
+
   const { value, done, stalled, busy, error, holdsMore } = load;
-  const canGoOn = holdsMore || (value && !done && !stalled && !busy && !error);
+  const canGoOn = !isNew && (holdsMore || (value && !done && !stalled && !busy && !error));
 
   return (
     <FlatList
       key={listKey}
-      data={rows}
+      data={isNew ? rows.slice(0, ROWS_IN_SIGHT) : rows}
       keyExtractor={keyOf}
       renderItem={renderItem}
       onScroll={noteScroll}
-      initialNumToRender={5}
+      initialNumToRender={ROWS_IN_SIGHT}
       windowSize={7}
       removeClippedSubviews={Platform.OS === 'android'}
       onEndReached={() => canGoOn && load.more()}
