@@ -208,8 +208,9 @@ test("Share hands the system's sheet the figure, its filters, its time and its a
 test("a theme reaches the system's own controls, and About opens", async () => {
   const setColorScheme = jest.spyOn(Appearance, 'setColorScheme');
   launch('/settings');
-  await press('Dark', 'radio');
-  await waitFor(() => expect(setColorScheme).toHaveBeenLastCalledWith('dark'));
+  const dark = await screen.findByRole('radio', { name: 'Dark' }, SLOWLY);
+  await act(async () => fireEvent.press(dark));
+  expect(setColorScheme).toHaveBeenLastCalledWith('dark');
   await press('About the data');
   expect(await see(/not affiliated with the commission/)).toBeOnTheScreen();
 });

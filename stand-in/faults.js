@@ -7,6 +7,9 @@ const edited = (edit) => (reply) => {
   return json(200, { ...body, ...edit(body) });
 };
 
+const estimated = (count) =>
+  edited(({ pagination }) => ({ pagination: { ...pagination, count, is_count_exact: false } }));
+
 const FAULTS = {
   rateLimit: (_, { retryAfter }) =>
     json(429, { error: { code: 'OVER_RATE_LIMIT' } }, retryAfter && { 'Retry-After': retryAfter }),
@@ -24,9 +27,8 @@ const FAULTS = {
     results: results.map((row, at) => (at ? row : { row: '?' })),
   })),
   repeatedRow: edited(({ results }) => ({ results: [...results.slice(0, 1), ...results] })),
-  overCount: edited(({ pagination }) => ({
-    pagination: { ...pagination, count: 745_519, is_count_exact: false },
-  })),
+  overCount: estimated(745_519),
+  underCount: estimated(1),
   // Only slow: the fault's `delayMs` does the work.
   delay: (reply) => reply,
 };

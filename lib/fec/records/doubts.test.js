@@ -1,0 +1,144 @@
+/** Cases in which only one guard stands between a doubtful figure and the word "exact". */
+import { delay } from 'es-toolkit';
+import { sampleData } from '../../../stand-in/sample/data';
+import { campaignWith, ID, oneCampaign } from '../../../testing/campaigns';
+import { withProvider } from '../../../testing/provider';
+import { ALL_CYCLES } from '../../finance/cycles';
+import { DAY_MS } from './pages';
+
+const provider = withProvider(oneCampaign());
+const many = (count, fields = {}) => Array(count).fill(fields);
+const daysAgo = (days) => new Date(Date.now() - days * DAY_MS).toISOString().slice(0, 19);
+const JANE = { contributor_name: 'DOE, JANE', contribution_receipt_amount: 6600 };
+
+function serve(rows) {
+  provider.standIn.data = campaignWith(rows);
+  return provider.scope();
+}
+
+const amend = (place, fields) =>
+  provider.change((rows) => rows.map((row, at) => (at === place ? { ...row, ...fields } : row)));
+
+const exactly = (dollars) => ({ exact: true, sum: { cents: dollars * 100 } });
+
+test('Refresh reads again a set that had an unreadable row', async () => {
+  const scope = await serve(many(5));
+  provider.standIn.fail({ kind: 'badRow', match: 'min_amount', times: 1 });
+  await provider.list(scope);
+  expect(await provider.list(scope, {}, { refresh: true })).toMatchObject(exactly(1250));
+});
+
+test('rows saved under an earlier version are read again, not just checked', async () => {
+  const scope = await serve(many(5));
+  await provider.list(scope);
+  await provider.restart();
+  const { items } = provider.storage;
+  for (const [key, text] of items) items.set(key, text.replace('"version":2', '"version":1'));
+  provider.online = false;
+  expect((await provider.list(scope)).edition.outdated).toBe(true);
+  provider.online = true;
+  expect((await provider.list(scope)).edition.outdated).toBeUndefined();
+});
+
+test('a second amendment on one day is noticed among the rows loaded lately', async () => {
+  const scope = await serve([{ ...JANE, load_date: daysAgo(0) }, ...many(4)]);
+  await provider.list(scope);
+  amend(0, { contribution_receipt_amount: 3300 });
+  expect(await provider.list(scope, {}, { refresh: true })).toMatchObject(exactly(4300));
+});
+
+test('an amendment that is dated before the first page was read still restarts the list', async () => {
+  const scope = await serve(many(150, { load_date: daysAgo(30) }));
+  await provider.list(scope);
+  for (const place of [0, 149])
+    amend(place, { contribution_receipt_amount: 350, load_date: daysAgo(1) });
+  expect(await provider.wholeList(scope)).toMatchObject(exactly(150 * 250 + 200));
+});
+
+test('a withdrawn gift leaves the ranking once its list shows that it is gone', async () => {
+  const scope = await serve([JANE, ...many(3000)]);
+  await provider.summary(scope);
+  provider.change((rows) => rows.slice(1));
+  expect(await provider.list(scope, { contributor: 'DOE, JANE' })).toMatchObject(exactly(0));
+  expect((await provider.summary(scope)).top[0].cents).toBe(250_00);
+});
+
+test('a reply that was on its way when the provider changed is dropped', async () => {
+  const scope = await serve(many(250));
+  await provider.list(scope);
+  provider.standIn.fail({ kind: 'delay', match: 'last_index', times: 1, delayMs: 500 });
+  const slow = provider.list(scope, {}, { extent: 'all' });
+  while (!provider.askedReceipts().some(({ search }) => search.includes('last_index')))
+    await delay(5);
+  amend(100, { contribution_receipt_amount: 100, load_date: daysAgo(0) });
+  await provider.summary(scope, { refresh: true });
+  expect(await slow).toMatchObject(exactly(250 * 250 - 150));
+});
+
+test('a low estimate of the count does not end a list', async () => {
+  const scope = await serve(many(250));
+  provider.standIn.fail({ kind: 'underCount', match: 'schedule_a' });
+  expect(await provider.wholeList(scope)).toMatchObject(exactly(250 * 250));
+});
+
+test('an employer with an accent is exact after a wider list has been begun', async () => {
+  const scope = await serve([...many(3000), ...many(5, { contributor_employer: 'NESTLÉ' })]);
+  const { id } = (await provider.list(scope)).edition;
+  const list = await provider.wholeList(scope, { employer: 'nestle' });
+  expect(list).toMatchObject({ ...exactly(1250), edition: { id } });
+});
+
+test.each([
+  ['a committee may be missing', { partial: true }, {}],
+  ['it includes rows with no state', {}, { state: ['-OH'] }],
+])("the provider's count is not the list's when %s", async (_, doubt, filter) => {
+  const scope = await serve([...many(20), ...many(3000, { contributor_state: 'PA' })]);
+  const { size } = await provider.list({ ...scope, ...doubt }, filter);
+  expect(size.certainty).toBe('about');
+});
+
+test('those tied past tenth place are not final in a first view', async () => {
+  const { tied } = await provider.summary(await serve(many(3000)));
+  expect([tied.length, tied.some(({ final }) => final)]).toEqual([90, false]);
+});
+
+test("a donor's sum is not final while a memo of theirs may answer a correction", async () => {
+  const memo = { memo_code: 'X', contribution_receipt_amount: 500 };
+  const scope = await serve([
+    JANE,
+    { ...JANE, ...memo },
+    ...many(3000, { ...memo, contribution_receipt_amount: -7000 }),
+    ...many(3000),
+  ]);
+  provider.standIn.fail({ kind: 'badKey', match: 'min_date' });
+  await provider.list(scope, { contributor: 'DOE, JANE' });
+  expect((await provider.summary(scope)).top[0]).toMatchObject({ key: 'DOE, JANE', final: false });
+  provider.standIn.recover();
+  await provider.list(scope, { contributor: 'DOE, JANE' });
+  expect((await provider.summary(scope)).top[0]).toMatchObject({ key: 'DOE, JANE', final: true });
+});
+
+describe('all cycles, made of what the device holds', () => {
+  const earlier = { two_year_transaction_period: 2022 };
+  const listOf = async (cycle, filter) => provider.list(await provider.scope(ID, cycle), filter);
+  function serveTwoCycles(rows) {
+    const person = { id: ID, name: 'ALDERMOOR, JUNIPER', party: 'DEM', years: [2022, 2024] };
+    const data = sampleData({ roster: [{ ...person, rows: { 2022: 0, 2024: 0 } }] });
+    provider.standIn.data = campaignWith(rows, data);
+  }
+
+  test('is as old as its oldest cycle', async () => {
+    serveTwoCycles([JANE, { ...JANE, ...earlier }]);
+    const { edition } = await listOf(2022);
+    provider.passTime(60_000);
+    await listOf(2024);
+    const all = await listOf(ALL_CYCLES, { contributor: 'DOE, JANE' });
+    expect(all).toMatchObject({ ...exactly(13_200), edition: { fetchedAt: edition.fetchedAt } });
+  });
+
+  test('does not take a cycle that is only begun for a whole one', async () => {
+    serveTwoCycles([JANE, { ...JANE, ...earlier }, ...many(300, earlier)]);
+    for (const cycle of [2022, 2024]) await listOf(cycle);
+    expect(await listOf(ALL_CYCLES, { contributor: 'DOE, JANE' })).toMatchObject(exactly(13_200));
+  });
+});
