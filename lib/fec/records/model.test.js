@@ -89,8 +89,8 @@ test('nothing is exact unless the provider once said so, and nothing read is los
   const exactSeen = { lists: 0, rankings: 0 };
   await fc.assert(
     fc.asyncProperty(fc.array(actions, { minLength: 30, maxLength: 30 }), async (history) => {
-      // A new day, so that the gateway has forgotten the last history.
-      provider.passTime(DAY);
+      // A new day, so that the gateway has forgotten the last history, and always the same hour.
+      provider.passTime(DAY - (Date.now() % DAY) + 14 * HOUR);
       Object.assign(provider.standIn, { data: START, gateway: true }).recover();
       provider.online = true;
       provider.launch();
@@ -150,7 +150,11 @@ test('nothing is exact unless the provider once said so, and nothing read is los
           return undefined;
         },
         fail: ({ fault, times, match }) => provider.standIn.fail({ kind: fault, times, match }),
-        restart: () => provider.restart(),
+        restart() {
+          // This clock stands still, and two launches in one millisecond would repeat an address.
+          provider.passTime(1000);
+          return provider.restart();
+        },
         signal: ({ online }) => Object.assign(provider, { online }),
         wait: ({ ms }) => provider.passTime(ms),
       };
