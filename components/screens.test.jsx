@@ -76,6 +76,16 @@ test('a search leads to a contribution and its filing, and is kept in History', 
   expect(NetInfo.configure.mock.calls[0][0].reachabilityShouldRun()).toBe(false);
 }, 180_000);
 
+test('text that is typed just after a search is submitted stays', async () => {
+  launch();
+  const input = await screen.findByTestId('search-input', {}, SLOWLY);
+  fireEvent.changeText(input, 'Juniper Aldermoor');
+  fireEvent(input, 'submitEditing');
+  fireEvent.changeText(input, 'Ohio');
+  await see('Results for “Juniper Aldermoor”');
+  expect(screen.getByTestId('search-input')).toHaveDisplayValue('Ohio');
+});
+
 test("the platform's date picker is bounded by the cycle and gives a local day", async () => {
   launch(LIST);
   await rows();

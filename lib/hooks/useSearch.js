@@ -11,10 +11,11 @@ import { preload, useSource } from './useSource';
  * What the Search screen's form holds, and the last search that was `submitted`. `otherwise` is how
  * else its text could be read, and `zip` the ZIP code that led to it.
  */
-export const useSearchForm = create(() => ({ form: EMPTY_SEARCH }));
+export const useSearchForm = create(() => ({ form: EMPTY_SEARCH, edits: 0 }));
 
 export const editSearch = (changes) =>
-  useSearchForm.setState(({ form }) => ({
+  useSearchForm.setState(({ form, edits }) => ({
+    edits: edits + 1,
     form: {
       ...form,
       ...changes,
@@ -26,15 +27,17 @@ export const editSearch = (changes) =>
 function show({ query, typedChips, otherwise, zip = zipOf(query.text) }) {
   // This also retries a search that is already on screen but failed or has grown old.
   preload(zipOf(query.text) ? zipSource(zip) : searchSource(query));
-  const shown = {
-    form: { ...query, typedChips },
-    submitted: query,
-    otherwise,
-    zip,
-    problem: undefined,
-  };
-  // The request goes out first, and travels while the screen is drawn.
-  setTimeout(() => useSearchForm.setState(shown));
+  const { edits } = useSearchForm.getState();
+  // The request goes out first, and travels while the screen is drawn. What is typed meanwhile stays.
+  setTimeout(() =>
+    useSearchForm.setState((now) => ({
+      form: now.edits === edits ? { ...query, typedChips } : now.form,
+      submitted: query,
+      otherwise,
+      zip,
+      problem: undefined,
+    })),
+  );
 }
 
 export function submitSearch(form) {
