@@ -315,6 +315,14 @@ describe('over all cycles', () => {
     ]);
   });
 
+  test('whole sets of every cycle answer offline', async () => {
+    serve(threeCycles());
+    for (const cycle of CYCLES) await provider.list(await provider.scope(ID, cycle));
+    await provider.restart();
+    provider.online = false;
+    expect(await janesGifts()).toMatchObject({ error: undefined, exact: true, sum: { count: 5 } });
+  });
+
   test('whole sets of every cycle answer with no request, and days later offline', async () => {
     serve(threeCycles());
     const all = await provider.scope(ID, ALL_CYCLES);
