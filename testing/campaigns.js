@@ -1,3 +1,4 @@
+const { range } = require('es-toolkit');
 const { sampleData } = require('../stand-in/sample/data');
 
 const ID = 'S4OH00001';
@@ -35,6 +36,10 @@ function campaignWith(receipts, data = oneCampaign()) {
   return { ...data, schedule_a };
 }
 
+/** `count` receipts for `campaignWith`. `fields` may be a function of the place. */
+const many = (count, fields = {}) =>
+  range(count).map((at) => (typeof fields === 'function' ? fields(at) : fields));
+
 /** The rows as an amended report gives them: under new ids, and if `loaded` is given, a new load date. */
 const renumbered = (rows, loaded) =>
   rows.map((row) => ({
@@ -43,4 +48,4 @@ const renumbered = (rows, loaded) =>
     ...(loaded && { load_date: new Date(loaded).toISOString().slice(0, 19) }),
   }));
 
-module.exports = { campaignWith, ID, oneCampaign, renumbered };
+module.exports = { campaignWith, ID, many, oneCampaign, renumbered };

@@ -1,13 +1,12 @@
 /** Cases in which only one guard stands between a doubtful figure and the word "exact". */
 import { delay } from 'es-toolkit';
 import { sampleData } from '../../../stand-in/sample/data';
-import { campaignWith, ID, oneCampaign } from '../../../testing/campaigns';
+import { campaignWith, ID, many, oneCampaign } from '../../../testing/campaigns';
 import { withProvider } from '../../../testing/provider';
 import { ALL_CYCLES } from '../../finance/cycles';
 import { DAY_MS } from './pages';
 
 const provider = withProvider(oneCampaign());
-const many = (count, fields = {}) => Array(count).fill(fields);
 const daysAgo = (days) => new Date(Date.now() - days * DAY_MS).toISOString().slice(0, 19);
 const JANE = { contributor_name: 'DOE, JANE', contribution_receipt_amount: 6600 };
 

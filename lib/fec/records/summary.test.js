@@ -1,14 +1,12 @@
 /** The Candidate screen's figures, on the shapes of campaign that people look up most. */
 import { range } from 'es-toolkit';
-import { campaignWith, ID, oneCampaign } from '../../../testing/campaigns';
+import { campaignWith, ID, many, oneCampaign } from '../../../testing/campaigns';
 import { campaignRows, expectedList, expectedTally, rightNames } from '../../../testing/oracle';
 import { withProvider } from '../../../testing/provider';
 import { categorySum } from '../../finance/totals';
 
 const provider = withProvider(oneCampaign());
 const serve = (data) => Object.assign(provider.standIn, { data }).data;
-const many = (count, fields) =>
-  range(count).map((at) => (typeof fields === 'function' ? fields(at) : fields));
 const sums = (donors) => donors.map(({ key, cents }) => [key, cents / 100]);
 
 async function firstView(options) {
