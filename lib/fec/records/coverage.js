@@ -5,11 +5,13 @@
  *
  * A reach is a place in a sort: undefined for the start, a row's `{ id, date, cents }`, or END.
  */
-import { groupBy, isEqual, minBy, sumBy } from 'es-toolkit';
+import { groupBy, minBy, sumBy } from 'es-toolkit';
 import { toCents } from '../../finance/amounts';
 import { ORDERS, UNDATED } from '../../finance/order';
 import { LARGEST_PAGE } from '../requests';
 import { contains } from './matching';
+import { perEdition } from './perEdition';
+import { keyOf } from './queries';
 
 export const END = 'end';
 
@@ -23,7 +25,9 @@ const PASSED = {
 
 const finishes = (lane, query) => lane.done || PASSED[lane.sort](lane.edge, query);
 
-const lanesOver = ({ lanes }, query) => lanes.filter((lane) => contains(lane.query, query));
+const lanesOver = perEdition(({ lanes }, query) =>
+  lanes.filter((lane) => contains(lane.query, query)),
+);
 
 export function compareReach(sort, a, b) {
   const rank = (reach) => (reach === END ? 2 : Number(Boolean(reach)));
@@ -57,12 +61,11 @@ export const unreadOf = (lane) => (lane.done ? 0 : Math.max(1, lane.count - lane
 
 export const pagesFor = (rows) => Math.ceil(rows / LARGEST_PAGE);
 
+const lanesByQuery = perEdition(({ lanes }) => groupBy(lanes, ({ query }) => keyOf(query)));
+
 /** The lane of exactly this query that is nearest its end. */
-export const laneOf = ({ lanes }, query) =>
-  minBy(
-    lanes.filter((lane) => isEqual(lane.query, query)),
-    unreadOf,
-  );
+export const laneOf = (edition, query) =>
+  minBy(lanesByQuery(edition)[keyOf(query)] ?? [], unreadOf);
 
 /** The lane over a query that would finish it soonest. */
 export const laneToFinish = (edition, query) => minBy(lanesOver(edition, query), unreadOf);

@@ -2,25 +2,14 @@
  * An edition is a campaign's records as the provider had them at one time. It grows by steps, each
  * a page's new rows and its lane's new state.
  */
-import { isEqual, sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit';
 import { withCorrections } from '../../finance/corrections';
 import { classify } from '../../finance/counting';
 import { isDone, laneOf } from './coverage';
-import { queriesOf, thirdsOf } from './queries';
+import { perEdition } from './perEdition';
+import { keyOf, queriesOf, thirdsOf } from './queries';
 
 export const newToken = () => Math.random().toString(36).slice(2, 10);
-
-/** Memoises a function of an edition, which never changes once made. */
-export function perEdition(derive) {
-  const known = new WeakMap();
-  return (edition, ...rest) => {
-    if (!known.has(edition)) known.set(edition, new Map());
-    const results = known.get(edition);
-    const key = JSON.stringify(rest);
-    if (!results.has(key)) results.set(key, derive(edition, ...rest));
-    return results.get(key);
-  };
-}
 
 /** The campaign's rows, with corrections settled. Several periods also bring other years' committees. */
 export const recordsIn = perEdition(({ rows, scope }) => {
@@ -41,7 +30,7 @@ export const emptyEdition = (facts) => ({
 export const newestLoadAmong = (rows, known) =>
   rows.reduce((newest, { loaded }) => (loaded > newest ? loaded : newest), known);
 
-export const isSameLane = (a, b) => a.sort === b.sort && isEqual(a.query, b.query);
+export const isSameLane = (a, b) => a.sort === b.sort && keyOf(a.query) === keyOf(b.query);
 
 export const wholeLane = (query, count) => ({
   query,

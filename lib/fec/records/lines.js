@@ -6,8 +6,8 @@ import { compact, countBy, isEqual, omit, sumBy, uniq, uniqBy } from 'es-toolkit
 import { CONDUITS, purposeOfLine } from '../../finance/counting';
 import { beginningsTest, wordsOf } from '../../finance/words';
 import { laneOf } from './coverage';
-import { perEdition } from './edition';
 import { matcher } from './matching';
+import { perEdition } from './perEdition';
 import { MOST_VALUES, onLine, others, unfiltered, without } from './queries';
 
 const FIRST_CYCLE_WITH_LINES = 2008;

@@ -16,9 +16,10 @@ import {
   reachOfAll,
   unreadAmong,
 } from './coverage';
-import { perEdition, recordsIn } from './edition';
+import { recordsIn } from './edition';
 import { LOAD_ALL_LIMIT } from './finishing';
 import { lookupsFor, needsOf, partsFor, spansCycles, unprovenFor } from './needs';
+import { perEdition } from './perEdition';
 import { corrections, isNegative, others } from './queries';
 
 /** With only these, the provider's count is the list's. */

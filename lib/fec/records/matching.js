@@ -29,13 +29,25 @@ function listContains(name, outerValues, innerValues) {
   );
 }
 
+function limitOf([name, wanted]) {
+  if (name.startsWith('min_')) return (inner) => inner[name] >= wanted;
+  if (name.startsWith('max_')) return (inner) => inner[name] <= wanted;
+  if (!Array.isArray(wanted)) return (inner) => inner[name] === wanted;
+  const text = JSON.stringify(wanted);
+  return (inner) => JSON.stringify(inner[name]) === text || listContains(name, wanted, inner[name]);
+}
+
+/** A lane is compared with many queries, so its tests are made once, with the quickest first. */
+const limitsOf = memoize(
+  (query) =>
+    partition(Object.entries(query), ([, value]) => !Array.isArray(value))
+      .flat()
+      .map(limitOf),
+  { cache: new WeakMap() },
+);
+
 /** Whether every row of `inner` is a row of `outer`. */
-export const contains = (outer, inner) =>
-  Object.entries(outer).every(([name, wanted]) => {
-    if (name.startsWith('min_')) return inner[name] >= wanted;
-    if (name.startsWith('max_')) return inner[name] <= wanted;
-    return Array.isArray(wanted) ? listContains(name, wanted, inner[name]) : inner[name] === wanted;
-  });
+export const contains = (outer, inner) => limitsOf(outer).every((isKept) => isKept(inner));
 
 function keywordTest(property, values) {
   const { included, excluded } = sides(values);

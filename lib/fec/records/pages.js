@@ -4,8 +4,9 @@ import { toCents } from '../../finance/amounts';
 import { classify } from '../../finance/counting';
 import { ORDERS } from '../../finance/order';
 import { compareReach, END, isWithin, laneOf, reachOf } from './coverage';
-import { isSameLane, newestLoadAmong, newToken, perEdition } from './edition';
+import { isSameLane, newestLoadAmong, newToken } from './edition';
 import { isHardToMatch, matcher } from './matching';
+import { perEdition } from './perEdition';
 
 const SHORT_LIST = 500;
 

@@ -2,7 +2,7 @@
  * A query is the provider's parameters for some of a campaign's receipts, without sort or cursor.
  * A scope is `{ id, cycle, committees, partial }`; `partial` means that a committee may be missing.
  */
-import { chunk, omit, uniq } from 'es-toolkit';
+import { chunk, memoize, omit, uniq } from 'es-toolkit';
 import { MINIMUM_CENTS } from '../../finance/amounts';
 import { CONDUITS } from '../../finance/counting';
 import { limitsOf } from '../../finance/filters';
@@ -27,6 +27,11 @@ const SORT_PARAMS = {
 };
 
 export const isExclusion = (value) => String(value).startsWith('-');
+
+/** The same text for equal queries. */
+export const keyOf = memoize((query) => JSON.stringify(query, Object.keys(query).sort()), {
+  cache: new WeakMap(),
+});
 
 export function filterParams(filter) {
   const params = { min_amount: MINIMUM_CENTS / 100 };

@@ -4,11 +4,12 @@ import { tally } from '../../finance/counting';
 import { rankContributors, topTen } from '../../finance/ranking';
 import { contributorKey } from '../../finance/words';
 import { isDone, isExact, laneOf, unreadAmong } from './coverage';
-import { perEdition, recordsIn } from './edition';
+import { recordsIn } from './edition';
 import { finishing, LOAD_ALL_LIMIT } from './finishing';
 import { onLinesFor } from './lines';
 import { matcher } from './matching';
 import { lookupsFor, partsFor, unprovenFor } from './needs';
+import { perEdition } from './perEdition';
 import { corrections, others, people, queriesOf, without } from './queries';
 
 /** A joint fundraiser's small gifts are filed as lumps under this name, as if by a person. */
