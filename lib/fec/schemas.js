@@ -132,7 +132,7 @@ export const seatRow = z
   .object({ cycle: z.int(), office: z.string(), state: z.string(), district: text })
   .transform((row) => ({ ...row, district: tidy(row.district) }));
 
-export const receiptRow = z
+const filedReceipt = z
   .object({
     sub_id: z.string().regex(/^\d+$/),
     committee_id: z.string(),
@@ -181,6 +181,9 @@ export const receiptRow = z
     loaded: row.load_date?.slice(0, 10),
     cycle: row.two_year_transaction_period,
   }));
+
+// Receipts come by the hundred, so zod writes a parser for them.
+export const receiptRow = z.compile(filedReceipt);
 
 const envelope = z.object({
   results: z.array(z.unknown()),
