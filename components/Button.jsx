@@ -3,19 +3,12 @@ import { corner, space } from '../lib/theme';
 import AppText from './AppText';
 import Icon from './Icon';
 import Touchable from './Touchable';
+import { whenChanged } from './whenChanged';
 
 const TONES = { filled: 'onAccent', outlined: 'accent', plain: 'accent', destructive: 'negative' };
 
 /** With an icon and no label, it needs an `aria-label`. */
-export default function Button({
-  label,
-  icon,
-  kind = 'filled',
-  tone = TONES[kind],
-  sizeLimit,
-  style,
-  ...props
-}) {
+function Button({ label, icon, kind = 'filled', tone = TONES[kind], sizeLimit, style, ...props }) {
   const styles = useStyles();
   return (
     <Touchable style={[styles.button, styles[kind], style]} {...props}>
@@ -28,6 +21,8 @@ export default function Button({
     </Touchable>
   );
 }
+
+export default whenChanged(Button);
 
 const useStyles = paletteStyles((palette) => ({
   button: {

@@ -1,8 +1,12 @@
-import { Children, Fragment } from 'react';
+import { Children, Fragment, memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { paletteStyles } from '../lib/hooks/usePalette';
 import { corner, space } from '../lib/theme';
 import AppText from './AppText';
+
+const Hairline = memo(function Hairline() {
+  return <View style={useStyles().hairline} />;
+});
 
 /** Rows grouped in a bordered card, with hairlines between them. */
 export default function Card({ children, ...props }) {
@@ -11,7 +15,7 @@ export default function Card({ children, ...props }) {
     <View style={[styles.sides, styles.top, styles.bottom]} {...props}>
       {Children.toArray(children).map((row, at) => (
         <Fragment key={row.key}>
-          {at > 0 && <View style={styles.hairline} />}
+          {at > 0 && <Hairline />}
           {row}
         </Fragment>
       ))}
@@ -24,7 +28,7 @@ export function CardSlice({ first, last, children }) {
   const styles = useStyles();
   return (
     <View style={[styles.sides, first && styles.top, last && styles.bottom]}>
-      {!first && <View style={styles.hairline} />}
+      {!first && <Hairline />}
       {children}
     </View>
   );

@@ -6,12 +6,13 @@ import { space, TARGET } from '../lib/theme';
 import AppText from './AppText';
 import Icon from './Icon';
 import Touchable from './Touchable';
+import { whenChanged } from './whenChanged';
 
 /**
  * A row of a card: an icon, a label over captions, and a value, with any children below.
  * With `onPress` it ends in a chevron, unless `trailing` says otherwise. `tight` pads it less.
  */
-export default function Row({
+function PlainRow({
   icon,
   iconTone,
   label,
@@ -61,6 +62,9 @@ export default function Row({
     </View>
   );
 }
+
+const Row = whenChanged(PlainRow);
+export default Row;
 
 /** A row that does something in place. */
 export function ActionRow({ tone = 'accent', ...props }) {

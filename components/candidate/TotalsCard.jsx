@@ -12,6 +12,7 @@ import Money from '../Money';
 import ProblemRow, { firstError } from '../Problem';
 import Row, { NoteRow } from '../Row';
 import Touchable from '../Touchable';
+import { whenChanged } from '../whenChanged';
 import { PARTIAL, sizeText } from '../wording';
 import {
   committeeNotices,
@@ -26,9 +27,8 @@ import {
 import FiguresSheet from './FiguresSheet';
 import Shares from './Shares';
 
-function Headline({ cycle, reported, sums, onPress }) {
+const Headline = whenChanged(function Headline({ cycle, reported, shares, onPress }) {
   const headline = headlineOf(reported);
-  const shares = sharesOf(reported, sums);
   const captions = reported
     ? compact([dotted(headline?.label, cycleLabel(cycle)), throughText(reported)])
     : [`No reported totals were found for ${cycleLabel(cycle)}, so these are sums of records.`];
@@ -51,7 +51,7 @@ function Headline({ cycle, reported, sums, onPress }) {
       <Shares shares={shares} />
     </Touchable>
   );
-}
+});
 
 function SumRow({ category, sum, records, missing, onPress }) {
   const label = SOURCE_LABELS[category];
@@ -108,7 +108,11 @@ export default function TotalsCard({
   return (
     <>
       <Card testID="totals-card">
-        <Headline {...{ cycle, reported, sums }} onPress={() => setExplaining(true)} />
+        <Headline
+          {...{ cycle, reported }}
+          shares={sharesOf(reported, sums)}
+          onPress={() => setExplaining(true)}
+        />
         {committeeNotices(campaign).map(({ text, otherId }) => (
           <Row
             key={text}
