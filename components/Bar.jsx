@@ -25,6 +25,7 @@ const useStyles = paletteStyles((palette) => ({
   track: {
     flexDirection: 'row',
     gap: 2,
+    width: '100%',
     height: space.sm,
     marginTop: space.xs,
     overflow: 'hidden',

@@ -1,5 +1,6 @@
-import { memo, useCallback, useDeferredValue, useState } from 'react';
+import { memo, useCallback, useState } from 'react';
 import { FlatList, Platform, StyleSheet, View } from 'react-native';
+import { useFirstDraw } from '../lib/hooks/useFirstDraw';
 import { space } from '../lib/theme';
 import Card, { CardSlice } from './Card';
 import { PullToRefresh } from './Freshness';
@@ -74,8 +75,8 @@ export default function PagedList({
   const keyOf = useCallback((_, index) => `${resetKey}/${index}`, [resetKey]);
   const [listKey, noteScroll] = useListKey(resetKey);
 
-  // A list that stays mounted would draw several screens of its new rows before showing any.
-  const isNew = useDeferredValue(resetKey) !== resetKey && rows.length > ROWS_IN_SIGHT;
+  const isLong = rows.length > ROWS_IN_SIGHT;
+  const isNew = useFirstDraw(`${resetKey} ${isLong}`) && isLong;
 
   const { value, done, stalled, busy, error, holdsMore } = load;
   const canGoOn = !isNew && (holdsMore || (value && !done && !stalled && !busy && !error));
@@ -98,10 +99,12 @@ export default function PagedList({
       contentContainerStyle={styles.content}
       ListHeaderComponent={<View style={styles.header}>{header}</View>}
       ListFooterComponent={
-        <View style={[styles.footer, rows.length > 0 && styles.afterRows]}>
-          {needs.length ? <ListEnd {...{ load, needs, empty }} isEmpty={!rows.length} /> : empty}
-          {footnote}
-        </View>
+        isNew ? null : (
+          <View style={[styles.footer, rows.length > 0 && styles.afterRows]}>
+            {needs.length ? <ListEnd {...{ load, needs, empty }} isEmpty={!rows.length} /> : empty}
+            {footnote}
+          </View>
+        )
       }
       {...props}
     />

@@ -31,14 +31,16 @@ function PlainRow({
     <>
       {icon && <Icon name={icon} tone={iconTone} />}
       <View style={styles.body}>
-        <View style={styles.line}>
-          <AppText variant={labelVariant} tone={tone} style={value ? styles.beforeValue : null}>
-            {label}
-          </AppText>
-          {value}
-        </View>
+        <AppText
+          variant={labelVariant}
+          tone={tone}
+          style={value ? styles.beforeValue : styles.line}
+        >
+          {label}
+        </AppText>
+        {value}
         {captions.filter(Boolean).map((caption, at) => (
-          <AppText key={at} variant="caption">
+          <AppText key={at} variant="caption" style={styles.line}>
             {caption}
           </AppText>
         ))}
@@ -103,9 +105,16 @@ const useStyles = paletteStyles((palette) => ({
   tight: { paddingVertical: space.xs + 1 },
   short: { minHeight: 0 },
   pressed: { backgroundColor: palette.pressed },
-  body: { flex: 1, gap: 2 },
   // The value drops below the label when both no longer fit.
-  line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'flex-start', columnGap: space.sm },
+  body: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'flex-start',
+    columnGap: space.sm,
+    rowGap: 2,
+  },
+  line: { width: '100%' },
   beforeValue: { flexGrow: 1, flexBasis: scaledWidth(110) },
   block: { gap: space.xs, paddingHorizontal: space.lg, paddingVertical: space.md },
 }));

@@ -1,28 +1,24 @@
-import { useRouter } from 'expo-router';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { chipLabels, raceOf } from '../../lib/finance/searchQuery';
-import { dotted } from '../../lib/format';
 import { useCampaign, useTally } from '../../lib/hooks/useCampaign';
 import { prepareContributions } from '../../lib/hooks/useContributions';
 import { useOpenScreen } from '../../lib/hooks/useNavigate';
-import { followSearch } from '../../lib/hooks/useSearch';
 import { useSummary } from '../../lib/hooks/useSummary';
 import { candidateLink, contributionsLink } from '../../lib/navigation/links';
 import { space } from '../../lib/theme';
 import Button from '../Button';
 import { UnknownCandidate } from '../CandidateRoute';
-import Card, { Footnote } from '../Card';
-import { LastUpdated, PullToRefresh, SavedDataBanner } from '../Freshness';
+import Card from '../Card';
+import { PullToRefresh, SavedDataBanner } from '../Freshness';
 import ProblemRow, { firstError } from '../Problem';
-import Row, { NoteRow } from '../Row';
+import { NoteRow } from '../Row';
 import Screen from '../Screen';
 import Scroller from '../Scroller';
 import Segments from '../Segments';
 import ShareButton from '../ShareButton';
 import Breakdown from './Breakdown';
+import CandidateFooter from './CandidateFooter';
 import CandidateHeader from './CandidateHeader';
-import { committeeName } from './figures';
 import { describeCandidate } from './shareText';
 import TopContributors from './TopContributors';
 import TotalsCard from './TotalsCard';
@@ -35,21 +31,11 @@ const RANKINGS = {
 };
 
 export default function CandidateScreen({ link }) {
-  const router = useRouter();
   const openScreen = useOpenScreen();
   const [field, setField] = useState('contributor');
   const [kind, setKind] = useState();
   const campaign = useCampaign(link.id, link.cycle, { withStatus: true });
-  const {
-    candidate,
-    cycle,
-    cycles,
-    scope,
-    header,
-    totals,
-    committees = [],
-    committeeLoads,
-  } = campaign;
+  const { candidate, cycle, cycles, scope, header, totals, committees, committeeLoads } = campaign;
   const records = useSummary(campaign, kind);
   const tally = useTally(field === 'contributor' ? undefined : field, scope);
 
@@ -58,15 +44,10 @@ export default function CandidateScreen({ link }) {
   const loads = [...campaign.loads, records, tally];
   const noReports = campaign.hasNoTotals && records.value?.exact && records.value.isEmpty;
   const showsMoney = candidate && !noReports;
-  const race = candidate && cycle && raceOf(candidate, cycle);
 
   function openList(filter = {}) {
     prepareContributions(scope, filter);
     openScreen(contributionsLink({ id: link.id, cycle, filter }));
-  }
-  function openRace() {
-    followSearch(race);
-    router.dismissTo('/');
   }
 
   const share = (
@@ -121,22 +102,7 @@ export default function CandidateScreen({ link }) {
             onOpen={openList}
           />
         )}
-        {race && (
-          <Card>
-            <Row
-              label="Others in this race"
-              captions={[dotted(...chipLabels(race))]}
-              onPress={openRace}
-            />
-          </Card>
-        )}
-        {committees.length > 0 && (
-          <Footnote>{`${committees.length > 1 ? 'Committees' : 'Committee'}: ${committees.map(committeeName).join('; ')}`}</Footnote>
-        )}
-        <LastUpdated loads={loads} />
-        <Footnote>
-          Source: the Federal Election Commission’s OpenFEC API. Not affiliated with the commission.
-        </Footnote>
+        <CandidateFooter {...{ candidate, cycle, committees, loads }} />
       </Scroller>
       {showsMoney && (
         <Button label="All contributions" style={styles.pinned} onPress={() => openList()} />

@@ -1,8 +1,9 @@
-import { useDeferredValue, useState } from 'react';
+import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { THROUGH_TRANSFER, typeLabel } from '../../lib/finance/filings';
 import { stateName } from '../../lib/finance/places';
 import { dotted, money, number, spoken } from '../../lib/format';
+import { useFirstDraw } from '../../lib/hooks/useFirstDraw';
 import { space } from '../../lib/theme';
 import AppText from '../AppText';
 import Bar from '../Bar';
@@ -70,10 +71,10 @@ export default function TopContributors({ records, error, loads, type, onChooseT
     donors.map((donor) => (
       <Contributor key={donor.key} {...{ donor, testID, onOpen }} largest={top[0].cents} />
     ));
-  // The rows in sight are drawn first.
-  const drawn = useDeferredValue(top.length, 0) ? top : top.slice(0, ROWS_IN_SIGHT);
-  const tiedHidden = tied.length - tiedShown;
-  const hasNextStep = error || records.busy || !records.value?.done;
+  const isLong = top.length > ROWS_IN_SIGHT;
+  const isNew = useFirstDraw(isLong) && isLong;
+  const tiedHidden = isNew ? 0 : tied.length - tiedShown;
+  const hasNextStep = !isNew && (error || records.busy || !records.value?.done);
   return (
     <View style={styles.section}>
       <View style={styles.heading}>
@@ -95,7 +96,7 @@ export default function TopContributors({ records, error, loads, type, onChooseT
         </ChipGroup>
       </View>
       <Card>
-        {rowsOf(drawn, 'top-contributor')}
+        {rowsOf(isNew ? top.slice(0, ROWS_IN_SIGHT) : top, 'top-contributor')}
         {rowsOf(tied.slice(0, tiedShown), 'tied-contributor')}
         {tiedHidden > 0 && (
           <Row
@@ -115,7 +116,7 @@ export default function TopContributors({ records, error, loads, type, onChooseT
         )}
         {hasNextStep && <NextStep {...{ records, error, loads }} />}
       </Card>
-      {top.length > 0 && (
+      {top.length > 0 && !isNew && (
         <Footnote>
           {`Sums are before refunds.${exact ? '' : ' The largest gifts load first, so smaller ones can still change a sum.'}`}
         </Footnote>

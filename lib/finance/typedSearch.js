@@ -22,6 +22,7 @@ const CAPITAL = /\b(?:washington,?\s+d\.?\s?c\b\.?|d\.c\.?)/i;
 const STATE_PATTERNS = sortBy(STATES, [({ code }) => Number(NAME_LIKE.includes(code))]).map(
   ({ code, name }) => ({
     code,
+    lastWord: wordsOf(name).at(-1),
     pattern: new RegExp(
       `\\b${name.replace('U.S. ', '(?:u\\.?s\\.? )?').replaceAll(' ', '\\s+')}(?:['’]s)?\\b`,
       'i',
@@ -89,7 +90,11 @@ function takePlace(typed) {
     take(PARTY_AND_STATE, (inBrackets, bare) => asState(inBrackets ?? bare)) ??
     take(CAPITAL, () => 'DC');
   const withState = rest;
-  const named = coded ? undefined : STATE_PATTERNS.find(({ pattern }) => pattern.test(rest));
+  // A pattern is compiled when it is first tried, so only the likely ones are.
+  const likely = STATE_PATTERNS.filter(({ lastWord }) =>
+    withState.toUpperCase().includes(lastWord),
+  );
+  const named = coded ? undefined : likely.find(({ pattern }) => pattern.test(rest));
   const state = coded ?? (named && take(named.pattern, () => named.code));
   const digits =
     seat?.digits ??

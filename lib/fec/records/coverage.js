@@ -29,10 +29,10 @@ const lanesOver = perEdition(({ lanes }, query) =>
   lanes.filter((lane) => contains(lane.query, query)),
 );
 
-export function compareReach(sort, a, b) {
-  const rank = (reach) => (reach === END ? 2 : Number(Boolean(reach)));
-  return rank(a) === 1 && rank(b) === 1 ? ORDERS[sort](a, b) : rank(a) - rank(b);
-}
+const rank = (reach) => (reach === END ? 2 : Number(Boolean(reach)));
+
+export const compareReach = (sort, a, b) =>
+  rank(a) === 1 && rank(b) === 1 ? ORDERS[sort](a, b) : rank(a) - rank(b);
 
 export function reachOf(edition, query, sort) {
   const lanes = lanesOver(edition, query);

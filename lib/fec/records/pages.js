@@ -56,7 +56,7 @@ function dropsRow(edition, { query, sort, start }, reach, rows) {
   const matches = matcher(query);
   return edition.rows.some(
     (row) =>
-      isWithin(sort, reach, row) && !isWithin(sort, start, row) && !ids.has(row.id) && matches(row),
+      !ids.has(row.id) && matches(row) && isWithin(sort, reach, row) && !isWithin(sort, start, row),
   );
 }
 
