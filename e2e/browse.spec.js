@@ -11,6 +11,12 @@ const {
   test,
 } = require('./fixtures');
 
+test('the bundle begins by asking to be compiled ahead', async ({ app, page }) => {
+  const bundle = page.waitForResponse(/entry-.*\.js/);
+  await app.open();
+  expect(await (await bundle).text()).toMatch(/^\/\/# allFunctionsCalledOnLoad\n/);
+});
+
 for (const name of ['Aldermoor', 'Wintergard', 'Tarnwell']) {
   test(`from the name ${name} to contributions is at most 9 requests, and going back is none`, async ({
     app,

@@ -1,5 +1,14 @@
 /** The device's model of the provider's queries, and of how far a lane reaches. */
-import { END, isDone, isExact, reachOf, reachOfAll, supersedes, unreadAmong } from './coverage';
+import {
+  END,
+  isDone,
+  isExact,
+  laneOf,
+  reachOf,
+  reachOfAll,
+  supersedes,
+  unreadAmong,
+} from './coverage';
 import { contains, isHardToMatch, matcher } from './matching';
 
 test.each([
@@ -92,6 +101,14 @@ test.each([
     false,
     false,
   ]);
+});
+
+test("a query's lane is found whatever the order of its parameters, and no other's is", () => {
+  const query = { min_amount: 100, contributor_name: ['DOE'] };
+  const edition = editionOf({ query });
+  expect(laneOf(edition, { contributor_name: ['DOE'], min_amount: 100 }).query).toBe(query);
+  expect(laneOf(edition, { ...query, contributor_name: ['ROE'] })).toBeUndefined();
+  expect(laneOf(edition, { min_amount: 100 })).toBeUndefined();
 });
 
 test('a query reaches as far as its furthest lane in that sort, and several as far as the least', () => {

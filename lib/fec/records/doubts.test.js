@@ -80,6 +80,31 @@ test('a low estimate of the count does not end a list', async () => {
   expect(await provider.wholeList(scope)).toMatchObject(exactly(250 * 250));
 });
 
+test('a set whose count was an estimate is read again, with no requests spent on a check', async () => {
+  const scope = await serve(many(5));
+  provider.standIn.fail({ kind: 'underCount', match: 'schedule_a' });
+  await provider.wholeList(scope);
+  provider.standIn.recover();
+  provider.change((rows) => rows.slice(1));
+  provider.asked();
+  expect(await provider.list(scope, {}, { refresh: true })).toMatchObject(exactly(1000));
+  expect(provider.asked().filter(({ search }) => search.includes('min_load_date'))).toEqual([]);
+});
+
+test('a check that ends after a newer edition has begun leaves that edition alone', async () => {
+  const scope = await serve(many(250));
+  await provider.list(scope);
+  provider.standIn.fail({ kind: 'delay', match: 'last_index', times: 1, delayMs: 300 });
+  provider.standIn.fail({ kind: 'delay', match: 'min_load_date', times: 1, delayMs: 1500 });
+  provider.change((rows) => rows.slice(1));
+  const loading = provider.list(scope, {}, { extent: 'all' });
+  while (!provider.askedReceipts().some(({ search }) => search.includes('last_index')))
+    await delay(5);
+  const checking = provider.summary(scope, { refresh: true });
+  const { edition } = await loading;
+  expect((await checking).edition).toBe(edition);
+});
+
 test('an employer with an accent is exact after a wider list has been begun', async () => {
   const scope = await serve([...many(3000), ...many(5, { contributor_employer: 'NESTLÉ' })]);
   const { id } = (await provider.list(scope)).edition;
