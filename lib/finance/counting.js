@@ -1,4 +1,5 @@
 /** The one place that decides whether a receipt is a contribution, and of which kind. */
+import { memoize } from 'es-toolkit';
 
 /** Platforms that only pass other people's gifts on. Filings also write each as two words. */
 const CONDUIT_HALVES = [
@@ -23,15 +24,18 @@ function isConduit({ contributorName = '', entityType }) {
 }
 
 /** What a line of Form 3 (11–15) or presidential Form 3P (16–21) is for. */
-export function purposeOfLine({ line = '', form }) {
+export const purposeOfLine = ({ line = '', form }) =>
+  line === '17' && form === 'F3P' ? 'otherGifts' : purposeOfNumber(line);
+
+const purposeOfNumber = memoize((line) => {
   if (/^(11|17)A/.test(line)) return 'individuals';
   if (/^(11|17)C/.test(line)) return 'committees';
   if (/^(11|17)D/.test(line)) return 'candidate';
-  if (/^(11|17[A-Z])/.test(line) || (line === '17' && form === 'F3P')) return 'otherGifts';
+  if (/^(11|17[A-Z])/.test(line)) return 'otherGifts';
   if (/^(12|18)/.test(line)) return 'transfers';
   if (/^(1[3-79]|2[01])/.test(line)) return 'notGifts';
   return line ? 'unknown' : 'blank';
-}
+});
 
 function isGift(receipt, purpose) {
   if (purpose === 'notGifts') return false;

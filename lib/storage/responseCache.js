@@ -11,12 +11,14 @@ const BOOKKEEPING_BYTES = 160;
 const LARGEST_GROUP_SHARE = 0.8;
 const OUT_OF_ROOM = /quota|full|space/i;
 
-const entrySchema = z.object({
-  version: z.int().max(VERSION),
-  key: z.string(),
-  fetchedAt: z.iso.datetime(),
-  payload: z.looseObject({ rows: z.custom(Array.isArray) }),
-});
+const entrySchema = z.compile(
+  z.object({
+    version: z.int().max(VERSION),
+    key: z.string(),
+    fetchedAt: z.iso.datetime(),
+    payload: z.looseObject({ rows: z.custom(Array.isArray) }),
+  }),
+);
 
 // Short keys matter on iOS, which rewrites its list of all keys at every write.
 const slotOf = (key) => fnv1a(key, { size: 64 }).toString(36);

@@ -133,7 +133,7 @@ const summaryIn = perEdition((edition) => ({
 
 /** The summary of the newest edition that can stand in for the older ones, if any is ready. */
 export function summaryToShow(editions) {
-  const ready = editions.filter(isReady);
+  const ready = editions.filter((edition) => isReady(edition));
   const standsIn = (edition, at) =>
     !progressIn(edition).canFinish || !ready.slice(at + 1).some((older) => progressIn(older).done);
   const edition = ready.find(standsIn);
