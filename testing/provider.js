@@ -1,3 +1,4 @@
+import { delay } from 'es-toolkit';
 import { resolveCampaign } from '../lib/fec/campaign';
 import { createClient } from '../lib/fec/client';
 import { extendSource, openSource, refreshSource } from '../lib/fec/load';
@@ -94,6 +95,7 @@ export function withProvider(data) {
       provider.cache = createResponseCache(storage, capacity, format1Group);
       provider.client = createClient({
         cache: provider.cache,
+        afterDraw: () => provider.drawn ?? delay(1),
         baseUrl,
         apiKey: TEST_KEY,
         uncached: { transformRequest: (body) => (provider.online ? body : noSignal()) },
@@ -110,7 +112,7 @@ export function withProvider(data) {
 
   beforeEach(async () => {
     provider.standIn = await startStandIn({ data });
-    Object.assign(provider, { online: true, opened: {} });
+    Object.assign(provider, { online: true, opened: {}, drawn: undefined });
     provider.launch();
   });
   afterEach(() => {

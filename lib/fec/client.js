@@ -11,7 +11,7 @@ import { createTransport } from './transport';
 const SETS_IN_MEMORY = 12;
 
 /** The provider behind the cache: single pages through `read`, receipts through `recordsOf`. */
-export function createClient({ cache, ...provider }) {
+export function createClient({ cache, afterDraw, ...provider }) {
   const { send, pauseLeft } = createTransport(provider);
   const sets = new LRUCache({ max: SETS_IN_MEMORY });
   let clearings = 0;
@@ -69,7 +69,7 @@ export function createClient({ cache, ...provider }) {
       const journal = createJournal({ cache, save: saver(), key, baseUrl: provider.baseUrl });
       const borrow =
         scope.cycle === ALL_CYCLES ? (all) => wholeOfAllCycles(all, recordsOf) : undefined;
-      sets.set(key, createRecordSet({ send, journal, borrow }));
+      sets.set(key, createRecordSet({ send, journal, borrow, afterDraw }));
     }
     return sets.get(key);
   }

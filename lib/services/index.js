@@ -24,8 +24,14 @@ export const searchHistory = createSearchHistory({ ...device, newId: randomUUID 
 
 export const settings = createSettings(device);
 
+const afterDraw = () =>
+  new Promise((resolve) =>
+    notifyManager.schedule(() => requestAnimationFrame(() => setTimeout(resolve))),
+  );
+
 export const client = createClient({
   cache,
+  afterDraw,
   baseUrl: config.apiUrl,
   apiKey: config.apiKey,
   uncached: UNCACHED_HTTP,

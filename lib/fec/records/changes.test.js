@@ -1,5 +1,5 @@
 /** What happens to saved records as time passes and the provider changes. */
-import { range } from 'es-toolkit';
+import { delay, range } from 'es-toolkit';
 import { campaignWith, ID, oneCampaign, renumbered } from '../../../testing/campaigns';
 import {
   campaignRows,
@@ -264,6 +264,37 @@ test('two screens that want the same pages ask for them once', async () => {
   ]);
   const addresses = provider.askedReceipts().map(({ href }) => href);
   expect(addresses).toEqual([...new Set(addresses)]);
+});
+
+describe('until the first rows are drawn', () => {
+  let draw;
+  let loading;
+
+  beforeEach(async () => {
+    provider.drawn = new Promise((resolve) => (draw = resolve));
+    loading = loadAll();
+    const { store } = provider.client.recordsOf(scope);
+    while (!store.getState().editions?.[0]?.rows.length) await delay(5);
+    provider.asked();
+    await delay(50);
+  });
+
+  test('nothing more is asked for, and then the load goes on and is saved whole', async () => {
+    expect(provider.asked()).toEqual([]);
+    draw();
+    await loading;
+    await provider.restart();
+    provider.online = false;
+    expectCurrent(await provider.list(scope));
+  });
+
+  test('they are not saved, nor afterwards if the cache was cleared meanwhile', async () => {
+    expect([...provider.storage.items.values()].join()).not.toContain('contributorName');
+    await provider.client.clear();
+    draw();
+    await loading;
+    expect(await provider.cache.sizeBytes()).toBe(0);
+  });
 });
 
 describe('when room runs out', () => {

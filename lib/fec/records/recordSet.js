@@ -23,7 +23,8 @@ const stillNeeded = ([newest, ...older]) =>
 
 const laneKey = ({ id }, { query, sort }) => JSON.stringify([id, query, sort]);
 
-export function createRecordSet({ send, journal, borrow }) {
+/** `afterDraw()` settles once the screen has been drawn, which a set's first rows wait for. */
+export function createRecordSet({ send, journal, borrow, afterDraw }) {
   /** `editions` is undefined until the saved ones are read. `works` has each goal's `busy` or `error`. */
   const store = createStore(() => ({ editions: undefined, works: {} }));
   const editions = () => store.getState().editions;
@@ -33,13 +34,24 @@ export function createRecordSet({ send, journal, borrow }) {
   let opening;
   let checking;
   let restarts = 0;
+  let firstDraw = Promise.resolve();
 
-  function publish(newest) {
+  // The first rows are shown before they are saved, and before any more are looked for.
+  const stopWatching = store.subscribe((state) => {
+    if (!state.editions?.some(({ lanes }) => lanes.length)) return;
+    stopWatching();
+    firstDraw = afterDraw();
+  });
+
+  function publish(newest, steps = []) {
     const before = editions();
     const after = stillNeeded([newest, ...before.filter(({ id }) => id !== newest.id)]);
     const dropped = difference(before, after).filter(({ id }) => id !== newest.id);
-    journal.list(after, dropped);
     store.setState({ editions: after });
+    firstDraw.then(() => {
+      for (const step of steps) journal.addStep(newest, step);
+      journal.list(after, dropped);
+    });
   }
 
   function setWork(key, work) {
@@ -108,8 +120,7 @@ export function createRecordSet({ send, journal, borrow }) {
       restart(editions()[0], pages);
       return;
     }
-    for (const step of steps) journal.addStep(edition, step);
-    publish(edition);
+    publish(edition, steps);
   }
 
   /** Replies join the set even if nobody is waiting for them any more. */
@@ -156,7 +167,9 @@ export function createRecordSet({ send, journal, borrow }) {
     }
 
     let spent = 0;
-    while (isWanted()) {
+    for (;;) {
+      await firstDraw;
+      if (!isWanted()) return;
       const [edition] = editions();
       const reads = goal.next(editions(), spent);
       if (!reads.length) return;
