@@ -1,3 +1,3 @@
-import { pathOfSystemLink } from '../lib/navigation/links';
+import { pathOfSystemLink } from '../lib/navigation/systemLinks';
 
 export const redirectSystemPath = ({ path }) => pathOfSystemLink(path);

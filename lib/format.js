@@ -19,6 +19,9 @@ export const money = (cents) => dollars.format(cents / 100);
 
 export const roundMoney = (cents) => wholeDollars.format(cents / 100);
 
+/** To the cent, but without ".00". */
+export const shortMoney = (cents) => (cents % 100 ? money : roundMoney)(cents);
+
 export const number = (count) => whole.format(count);
 
 export const counted = (count, noun) => `${number(count)} ${noun}${count === 1 ? '' : 's'}`;

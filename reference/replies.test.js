@@ -1,4 +1,7 @@
-import { candidateRow, committeeRow, pageOf, receiptRow, totalsRow } from '../lib/fec/schemas';
+import { committeeRow, totalsRow } from '../lib/fec/schemas/campaigns';
+import { candidateRow } from '../lib/fec/schemas/candidates';
+import { pageOf } from '../lib/fec/schemas/page';
+import { receiptRow } from '../lib/fec/schemas/records';
 import { createTransport } from '../lib/fec/transport';
 import { receiptsRequest } from '../lib/fec/records/queries';
 import { startStandIn } from '../stand-in/server';

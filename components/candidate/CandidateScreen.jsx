@@ -34,7 +34,7 @@ export default function CandidateScreen({ link }) {
   const openScreen = useOpenScreen();
   const [field, setField] = useState('contributor');
   const [kind, setKind] = useState();
-  const campaign = useCampaign(link.id, link.cycle, { withStatus: true });
+  const campaign = useCampaign(link.id, link.cycle, { election: link.election, withStatus: true });
   const { candidate, cycle, cycles, scope, header, totals, committees, committeeLoads } = campaign;
   const records = useSummary(campaign, kind);
   const tally = useTally(field === 'contributor' ? undefined : field, scope);

@@ -1,6 +1,5 @@
 import { startCase } from 'es-toolkit';
 import { useMemo } from 'react';
-import { isOpenCycle } from '../../lib/finance/cycles';
 import { chipLabels, hasChips, isOneSeat } from '../../lib/finance/searchQuery';
 import { dotted } from '../../lib/format';
 import { prepareCandidate } from '../../lib/hooks/useCampaign';
@@ -72,17 +71,17 @@ export default function SearchScreen() {
   const hasRows = rows?.length > 0;
 
   const openScreen = useOpenScreen();
-  const cycle = isOpenCycle(query?.year) ? query.year : undefined;
+  const election = query?.year;
   const largest = largestInRace(query, rows);
   const rowProps = useMemo(
     () => ({
       largest,
       onOpen(row) {
-        prepareCandidate(row, fetchedAt, cycle);
-        openScreen(candidateLink({ id: row.id, cycle }));
+        prepareCandidate(row, fetchedAt, election);
+        openScreen(candidateLink({ id: row.id, election }));
       },
     }),
-    [openScreen, fetchedAt, cycle, largest],
+    [openScreen, fetchedAt, election, largest],
   );
 
   const asksWhich = isZip && seats.value && seats.value.house.length !== 1;

@@ -35,13 +35,13 @@ const valuesOf = (loads) => loads.flatMap(({ value }) => value ?? []);
 const isSettled = ({ value, error }) => Boolean(value ?? error);
 
 /** The cycle to open on when none was chosen, or undefined until that is known. */
-function findOpeningCycle(get, { row, totals, committees, totalsLag }) {
+function findOpeningCycle(get, { row, election, totals, committees, totalsLag }) {
   const known = committees.value?.committees;
   // If totals fail or lag, committees stand in, so that records still load.
   if (!totals.value && !(totals.error || committees.error || (known && totalsLag)))
     return undefined;
   const funded = cyclesIn(totals.value?.filter(isFunded) ?? known);
-  const usual = openingCycle(row, funded);
+  const usual = openingCycle(row, funded, election);
   const unfunded = cycleChoices(row, [])
     .filter((cycle) => cycle > usual || !funded.includes(usual))
     .slice(0, MOST_ELECTIONS_LOOKED_UP);
@@ -49,7 +49,7 @@ function findOpeningCycle(get, { row, totals, committees, totalsLag }) {
   if (!known) return undefined;
   const conversions = conversionLoads(get, row, known, unfunded);
   if (!conversions.every(isSettled)) return undefined;
-  return openingCycle(row, [...funded, ...cyclesIn(valuesOf(conversions))]);
+  return openingCycle(row, [...funded, ...cyclesIn(valuesOf(conversions))], election);
 }
 
 /** A cycle's committees, and the loads that they come from. */
@@ -93,7 +93,10 @@ const scopeOf = (id, cycle, { committees, partial }) => ({
  * load of the search row that was tapped, if any. `withStatus` spends a request, where one is
  * needed, on the cycle's own status. `scope` is what records are asked for.
  */
-export function resolveCampaign(get, { id, cycle: chosen, opened, withStatus, totalsLag }) {
+export function resolveCampaign(
+  get,
+  { id, cycle: chosen, election, opened, withStatus, totalsLag },
+) {
   const totals = get(totalsSource(id));
   const all = get(committeesSource(id));
   const isRowFresh = opened?.value && isFresh(opened);
@@ -101,8 +104,9 @@ export function resolveCampaign(get, { id, cycle: chosen, opened, withStatus, to
   const row = periods?.value?.[0] ?? opened?.value;
 
   const cycle =
-    chosen ?? (row && findOpeningCycle(get, { row, totals, committees: all, totalsLag }));
-  const likelyCycle = row && (cycle === ALL_CYCLES || !cycle ? openingCycle(row, []) : cycle);
+    chosen ?? (row && findOpeningCycle(get, { row, election, totals, committees: all, totalsLag }));
+  const likelyCycle =
+    row && (cycle === ALL_CYCLES || !cycle ? openingCycle(row, [], election) : cycle);
   if (row && withStatus && !describesCycle(row, likelyCycle)) periods ??= get(periodsSource(id));
 
   const found = findCommittees(get, { id, row, cycle, all });

@@ -9,6 +9,7 @@ import { createRecordSet } from './records/recordSet';
 import { createTransport } from './transport';
 
 const SETS_IN_MEMORY = 12;
+const CANDIDATE_PAGES = /\/(candidates|opened|candidate\/\w+\/history)\//;
 
 /** The provider behind the cache: single pages through `read`, receipts through `recordsOf`. */
 export function createClient({ cache, afterDraw, ...provider }) {
@@ -62,6 +63,16 @@ export function createClient({ cache, afterDraw, ...provider }) {
   const keep = (request, rows, fetchedAt) =>
     cache.set(keyOf(request), { payload: { rows }, fetchedAt }, { group: request.candidateId });
 
+  /** Every saved row of a candidate, newest first, as `{ row, fetchedAt, wasOpened }`. Ids repeat. */
+  async function savedCandidates() {
+    const entries = await cache.getGroups((group) => !group.startsWith('edition/'));
+    return sortBy(entries, [({ fetchedAt }) => -fetchedAt])
+      .filter(({ key }) => key.startsWith(provider.baseUrl) && CANDIDATE_PAGES.test(key))
+      .flatMap(({ key, payload, fetchedAt }) =>
+        payload.rows.map((row) => ({ row, fetchedAt, wasOpened: !key.includes('/candidates/') })),
+      );
+  }
+
   /** The one set of records of a campaign and cycle. */
   function recordsOf(scope) {
     const key = keyOf({ path: `/records/${scope.id}/${scope.cycle}` });
@@ -80,5 +91,5 @@ export function createClient({ cache, afterDraw, ...provider }) {
     return cache.release(Infinity);
   }
 
-  return { read, savedCopy, keep, recordsOf, clear, pauseLeft };
+  return { read, savedCopy, savedCandidates, keep, recordsOf, clear, pauseLeft };
 }

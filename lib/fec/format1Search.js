@@ -1,7 +1,7 @@
 import { attemptAsync, compact } from 'es-toolkit';
 import { spellingsOf } from '../finance/words';
 import { ProviderError } from './errors';
-import { searchRequest } from './requests';
+import { searchRequest } from './searchRequests';
 
 /**
  * The rows that format 1 saved for a name. It asked for the whole name without any leading titles,

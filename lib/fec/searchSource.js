@@ -5,7 +5,7 @@ import { fitOf, rankByName, readName, surnameOnly } from '../finance/names';
 import { searchChips } from '../finance/searchQuery';
 import { format1Rows } from './format1Search';
 import { REQUESTS_PER_STEP } from './load';
-import { racesRequest, searchRequest, zipRequest } from './requests';
+import { racesRequest, searchRequest, zipRequest } from './searchRequests';
 
 const SCREENFUL = 20;
 

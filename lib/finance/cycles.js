@@ -45,10 +45,18 @@ export const electionFor = (candidate, cycle) =>
 export const cycleChoices = (candidate, otherCycles) =>
   newestFirst([...electionsOf(candidate), ...otherCycles]).filter(isOpenCycle);
 
-/** The latest of the cycles with money in them, up to the candidate's last election. */
-export function openingCycle(candidate, fundedCycles) {
-  const last = Math.min(lastElection(candidate), currentCycle());
-  return newestFirst(fundedCycles).find((cycle) => cycle <= last) ?? last;
+const TERM_YEARS = { H: 2, P: 4, S: 6 };
+
+/**
+ * The latest of the cycles with money in them: within an `election` if one is given, and otherwise
+ * up to the candidate's last.
+ */
+export function openingCycle(candidate, fundedCycles, election) {
+  const last = Math.min(election ?? lastElection(candidate), currentCycle());
+  // Puerto Rico's one member of the House serves four years.
+  const term = candidate.state === 'PR' ? 4 : TERM_YEARS[candidate.office];
+  const before = election ? election - term : 0;
+  return newestFirst(fundedCycles).find((cycle) => cycle <= last && cycle > before) ?? last;
 }
 
 /** Whether a row's status and district are those of the given cycle. */

@@ -14,9 +14,9 @@ async function refreshHeader(id) {
 }
 
 /** Hands a search row to the Candidate screen for its header, and starts on its top contributors. */
-export async function prepareCandidate(row, fetchedAt, cycle) {
+export async function prepareCandidate(row, fetchedAt, election) {
   const opened = await keepOpenedRow(row, fetchedAt);
-  const resolve = (get) => resolveCampaign(get, { id: row.id, cycle, opened, withStatus: true });
+  const resolve = (get) => resolveCampaign(get, { id: row.id, election, opened, withStatus: true });
   prepareSummary(await preloadResolved(resolve, ({ scope, totals }) => scope && !totals.busy));
 }
 
@@ -24,11 +24,11 @@ export async function prepareCandidate(row, fetchedAt, cycle) {
  * A candidate in one cycle: the chosen one, else the one to open on. See `resolveCampaign`. `header`
  * is the load behind the candidate's name and seat.
  */
-export function useCampaign(id, cycle, { withStatus } = {}) {
+export function useCampaign(id, cycle, { election, withStatus } = {}) {
   const opened = useOpenedRow(id);
   const [totalsLag, setTotalsLag] = useState(false);
   const campaign = useResolved((get) =>
-    resolveCampaign(get, { id, cycle, opened, withStatus, totalsLag }),
+    resolveCampaign(get, { id, cycle, election, opened, withStatus, totalsLag }),
   );
   const { candidate, periods, totals, committeeLoads, committees = [] } = campaign;
 

@@ -15,6 +15,7 @@ const linkSchema = (cycle) =>
   z.object({
     id: z.string(BAD_ID).trim().toUpperCase().refine(isCandidateId, BAD_ID),
     cycle: cycle.optional(),
+    election: z.coerce.number().int().multipleOf(2).min(FIRST_CYCLE).optional().catch(undefined),
     record: z.coerce.string().optional(),
   });
 
@@ -60,7 +61,3 @@ const linkTo =
 export const candidateLink = linkTo('/candidate/[id]');
 export const contributionsLink = linkTo('/candidate/[id]/contributions');
 export const contributionLink = linkTo('/candidate/[id]/contribution/[record]');
-
-/** The router decodes a whole address's query twice, but leaves a bare path's alone. */
-export const pathOfSystemLink = (address) =>
-  address.replace(/^(exps?:\/\/[^/]*\/--\/|campaignfinance:\/*)/i, '/');

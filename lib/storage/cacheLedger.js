@@ -91,6 +91,7 @@ export async function openLedger(storage, groupOfEntry) {
 
   return {
     slotsOf,
+    groups: () => [...groups.keys()],
     condemn,
     heldBytes: () => heldBytes,
     bytesOf: (group) => sum([...(groups.get(group)?.values() ?? [])]),

@@ -94,6 +94,14 @@ export function createResponseCache(storage, capacityBytes, groupOfOldKey = () =
     getMany,
     get: async (key) => (await getMany([key]))[0],
 
+    /** Every entry of the groups that pass a test. */
+    getGroups: async (isWanted) =>
+      compact(
+        await readSlots(
+          await withLedger(() => ledger.groups().filter(isWanted).flatMap(ledger.slotsOf)),
+        ),
+      ),
+
     async getGroup(group) {
       const [, slots] = await attemptAsync(() => withLedger(() => ledger.slotsOf(group)));
       return slots?.length ? compact(await readSlots(slots)) : [];

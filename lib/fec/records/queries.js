@@ -8,7 +8,8 @@ import { CONDUITS } from '../../finance/counting';
 import { limitsOf } from '../../finance/filters';
 import { UNDATED } from '../../finance/order';
 import { asKeyword, LARGEST_PAGE } from '../requests';
-import { pageOf, receiptRow } from '../schemas';
+import { pageOf } from '../schemas/page';
+import { receiptRow } from '../schemas/records';
 
 /** The most values that the provider takes for a committee, name, employer or city. */
 export const MOST_VALUES = 10;
