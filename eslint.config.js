@@ -12,6 +12,7 @@ const LAYERS = [
   'lib/navigation',
   'lib/fec',
   'lib/storage',
+  'lib/search',
   'lib/finance',
 ];
 const BESIDE_THE_LAYERS = ['lib/device', 'lib/*.js'];
@@ -23,7 +24,7 @@ const zones = [
   ...BESIDE_THE_LAYERS.map((target) => ({ target, from: [...LAYERS, ...TOOLING] })),
   // Screens reach the provider and storage only through hooks.
   { target: ['app', 'components'], from: ['lib/services', 'lib/fec', 'lib/storage'] },
-  { target: ['lib/fec', 'lib/storage', 'lib/finance'], from: 'lib/device' },
+  { target: ['lib/fec', 'lib/storage', 'lib/search', 'lib/finance'], from: 'lib/device' },
 ];
 
 module.exports = defineConfig([
@@ -49,7 +50,7 @@ module.exports = defineConfig([
     },
   },
   {
-    files: ['lib/finance/**'],
+    files: ['lib/{search,finance}/**'],
     ignores: TESTS,
     rules: {
       'no-restricted-imports': [

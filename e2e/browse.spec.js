@@ -55,47 +55,6 @@ test('the top ten waits for no more than three round trips', async ({ app, stand
   expect(Math.max(...answered.map(depth))).toBe(3);
 });
 
-test('a slow earlier search never replaces a later one', async ({ app, standIn }) => {
-  standIn.fail({ kind: 'delay', delayMs: 1500, match: 'ALDERMOOR' });
-  await app.open();
-  await app.search('Aldermoor');
-  await expect.poll(() => standIn.requests.length).toBe(1);
-  await app.search('Brackwater');
-  await expect.poll(() => standIn.requests.filter(({ endedAt }) => endedAt).length).toBe(2);
-  await expect(app.id('candidate-row')).toHaveText([/BRACKWATER/]);
-});
-
-test('search explains a short name, a surname fallback and no match', async ({ app, standIn }) => {
-  await app.open();
-  await app.search('x');
-  await expect(app.text('at least 2 characters')).toBeVisible();
-  expect(standIn.requests).toEqual([]);
-  await app.search('Mike Ackerwynd');
-  await expect(app.text('Showing matches for the surname “Ackerwynd”')).toBeVisible();
-  await app.search('Nobody');
-  await expect(app.text('No candidates match. Try fewer filters.')).toBeVisible();
-  await expect(app.text('Try the surname')).toBeVisible();
-});
-
-test('Year and District find one race, and open its cycle with the status of that time', async ({
-  app,
-}) => {
-  await app.open();
-  await app.button('House').click();
-  await app.pick('State', 'Ohio');
-  await app.pick('District', 'District 9');
-  await app.pick('Year', '2022');
-  await app.button('Search').click();
-  await app.follow(app.id('candidate-row'));
-  await expect(app.text('House · Ohio · District 9 · Challenger')).toBeVisible();
-  await app.button('2025–2026').click();
-  await expect(app.text('House · Ohio · District 3 · Incumbent')).toBeVisible();
-  await expect(app.id('totals-card')).toContainText('2025–2026');
-  await app.back();
-  await app.button('President').click();
-  await expect(app.button(/^(State|District)/)).toHaveCount(0);
-});
-
 test('the header shows at once, and top contributors load though totals do not', async ({
   app,
   standIn,

@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { chipLabels, raceOf } from '../../lib/finance/searchQuery';
+import { chipLabels, raceOf } from '../../lib/search/searchQuery';
 import { dotted } from '../../lib/format';
 import { useFirstDraw } from '../../lib/hooks/useFirstDraw';
 import { followSearch } from '../../lib/hooks/useSearch';

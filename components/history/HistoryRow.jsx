@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { View } from 'react-native';
 import Swipeable from 'react-native-gesture-handler/ReanimatedSwipeable';
-import { chipLabels } from '../../lib/finance/searchQuery';
+import { chipLabels } from '../../lib/search/searchQuery';
 import { dotted, momentText, spoken } from '../../lib/format';
 import { paletteStyles } from '../../lib/hooks/usePalette';
 import { space } from '../../lib/theme';

@@ -1,6 +1,6 @@
 import { startCase } from 'es-toolkit';
 import { useMemo } from 'react';
-import { chipLabels, hasChips, isOneSeat } from '../../lib/finance/searchQuery';
+import { chipLabels, hasChips, isOneSeat } from '../../lib/search/searchQuery';
 import { dotted } from '../../lib/format';
 import { prepareCandidate } from '../../lib/hooks/useCampaign';
 import { useOpenScreen } from '../../lib/hooks/useNavigate';

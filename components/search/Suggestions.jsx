@@ -1,5 +1,5 @@
 import { compact, uniq } from 'es-toolkit';
-import { chipLabels, isOneSeat } from '../../lib/finance/searchQuery';
+import { chipLabels, isOneSeat } from '../../lib/search/searchQuery';
 import { dotted } from '../../lib/format';
 import { followSearch, raceOfSeat } from '../../lib/hooks/useSearch';
 import Card, { Footnote } from '../Card';

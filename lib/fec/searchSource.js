@@ -1,8 +1,8 @@
 import { uniqBy } from 'es-toolkit';
 import { OFFICES } from '../finance/candidates';
 import { lastElection, rowInCycle } from '../finance/cycles';
-import { fitOf, rankByName, readName, surnameOnly } from '../finance/names';
-import { searchChips } from '../finance/searchQuery';
+import { fitOf, rankByName, readName, surnameOnly } from '../search/names';
+import { searchChips } from '../search/searchQuery';
 import { format1Rows } from './format1Search';
 import { REQUESTS_PER_STEP } from './load';
 import { racesRequest, searchRequest, zipRequest } from './searchRequests';

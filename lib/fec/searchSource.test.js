@@ -4,7 +4,7 @@ import { sampleData } from '../../stand-in/sample/data';
 import { ROSTER } from '../../stand-in/sample/roster';
 import { idsOf, withProvider } from '../../testing/provider';
 import { currentCycle } from '../finance/cycles';
-import { readSearchForm } from '../finance/searchQuery';
+import { readSearchForm } from '../search/searchQuery';
 import { searchSource, zipSource } from './searchSource';
 
 const person = (id, name, fields) => ({

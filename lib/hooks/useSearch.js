@@ -2,8 +2,8 @@ import { difference } from 'es-toolkit';
 import { useEffect } from 'react';
 import { create } from 'zustand';
 import { searchSource, zipSource } from '../fec/searchSource';
-import { EMPTY_SEARCH, readSearchForm, searchChips } from '../finance/searchQuery';
-import { zipOf } from '../finance/typedSearch';
+import { EMPTY_SEARCH, readSearchForm, searchChips } from '../search/searchQuery';
+import { zipOf } from '../search/typedSearch';
 import { searchHistory } from '../services';
 import { preload, useSource } from './useSource';
 

@@ -2,7 +2,7 @@ import { compact } from 'es-toolkit';
 import { z } from 'zod';
 import { OFFICES, PARTY_CODES } from '../finance/candidates';
 import { STATES } from '../finance/places';
-import { isSameSearch } from '../finance/searchQuery';
+import { isSameSearch } from '../search/searchQuery';
 import { createSavedValue } from './savedValue';
 
 const MAX_SEARCHES = 20;

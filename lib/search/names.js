@@ -1,9 +1,9 @@
 /** Finding a candidate by the name that people use, which is seldom quite the one on file. */
 import { difference, orderBy, range, sumBy, uniq } from 'es-toolkit';
-import { currentCycle, lastElection } from './cycles';
-import { areSameName } from './nicknames';
-import { isStateCode, stateName } from './places';
-import { APOSTROPHES, wordsOf } from './words';
+import { currentCycle, lastElection } from '../finance/cycles';
+import { areSameName } from '../finance/nicknames';
+import { isStateCode, stateName } from '../finance/places';
+import { APOSTROPHES, wordsOf } from '../finance/words';
 
 /** Words that come with a name and are no part of it. */
 const PASSED_OVER = new Set(

@@ -1,10 +1,10 @@
 /** A search is `{ text, office, state, district, party, year }`. */
 import { compact, isEqual, omit, pickBy } from 'es-toolkit';
-import { seatParts } from './candidates';
-import { electionFor, furthestElection } from './cycles';
-import { isStateCode } from './places';
+import { seatParts } from '../finance/candidates';
+import { electionFor, furthestElection } from '../finance/cycles';
+import { isStateCode } from '../finance/places';
 import { readTypedSearch, zipOf } from './typedSearch';
-import { APOSTROPHES, searchText, wordsOf } from './words';
+import { APOSTROPHES, searchText, wordsOf } from '../finance/words';
 
 export const EMPTY_SEARCH = { text: '' };
 

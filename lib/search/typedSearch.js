@@ -1,8 +1,8 @@
 /** Reads places, years and offices out of what was typed into the search box. */
 import { pickBy, sortBy } from 'es-toolkit';
-import { cycleOf, FIRST_CYCLE, furthestElection } from './cycles';
-import { AT_LARGE, districtsOf, isStateCode, stateName, STATES } from './places';
-import { wordsOf } from './words';
+import { cycleOf, FIRST_CYCLE, furthestElection } from '../finance/cycles';
+import { AT_LARGE, districtsOf, isStateCode, stateName, STATES } from '../finance/places';
+import { wordsOf } from '../finance/words';
 
 const ZIP = /^(\d{5})(?:[-–\s]?\d{4})?$/;
 const QUOTED = /^["“].*["”]$/;
