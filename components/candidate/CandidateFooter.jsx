@@ -1,7 +1,6 @@
 import { router } from 'expo-router';
 import { chipLabels, raceOf } from '../../lib/search/searchQuery';
 import { dotted } from '../../lib/format';
-import { useFirstDraw } from '../../lib/hooks/useFirstDraw';
 import { followSearch } from '../../lib/hooks/useSearch';
 import Card, { Footnote } from '../Card';
 import { LastUpdated } from '../Freshness';
@@ -10,8 +9,6 @@ import { committeeName } from './figures';
 
 /** Below the figures: the rest of the race, and where the figures come from. */
 export default function CandidateFooter({ candidate, cycle, committees = [], loads }) {
-  if (useFirstDraw()) return null;
-
   const race = candidate && cycle && raceOf(candidate, cycle);
   function openRace() {
     followSearch(race);

@@ -1,9 +1,7 @@
 import { uniqBy } from 'es-toolkit';
-import { OFFICES } from '../finance/candidates';
-import { lastElection, rowInCycle } from '../finance/cycles';
 import { fitOf, rankByName, readName, surnameOnly } from '../search/names';
+import { resultsOf } from '../search/results';
 import { searchChips } from '../search/searchQuery';
-import { format1Rows } from './format1Search';
 import { REQUESTS_PER_STEP } from './load';
 import { racesRequest, searchRequest, zipRequest } from './searchRequests';
 
@@ -28,17 +26,6 @@ async function readPass(pass, read) {
     return { rows, next: [{ ...pass, met, page: page + 1, startedAt: startedAt ?? fetchedAt }] };
   const skippedSome = sweep && pages > 1 && new Set(met).size < count;
   return { rows, next: skippedSome ? [passOf(sweep)] : [] };
-}
-
-/** A result is the provider's `row`, and its `seat`: the same row as of the one `election` shown. */
-function resultsOf(rows, { year, district }) {
-  return rows
-    .filter(({ office }) => office in OFFICES)
-    .map((row) => {
-      const election = year ?? row.election ?? row.period ?? lastElection(row);
-      return { id: row.id, row, election, seat: rowInCycle(row, election) };
-    })
-    .filter(({ seat }) => !district || !year || seat.district === district);
 }
 
 function withRows(search, rows, passes) {
@@ -119,17 +106,9 @@ async function openByName(chips, { words, likely, unlikely, narrow }, { read }) 
 export function searchSource(query) {
   const chips = searchChips(query);
   const name = query.text ? readName(query.text) : undefined;
-  const open = (io) => (name ? openByName(chips, name, io) : openByChips(chips, io));
-  const openFormat1 = async (io) =>
-    withRows(
-      { chips, words: name.words, results: [] },
-      await format1Rows(sentWithName(chips), query.text, io),
-      [],
-    );
   return {
     key: ['search', chips, name],
-    open,
-    openSaved: name && ((io) => open(io).catch(() => openFormat1(io))),
+    open: (io) => (name ? openByName(chips, name, io) : openByChips(chips, io)),
     extend: (search, io) => findMore(search, io),
   };
 }

@@ -15,6 +15,9 @@ export const PARTY_CODES = {
   Other: [],
 };
 
+export const partyChipOf = ({ partyCode }) =>
+  Object.keys(PARTY_CODES).find((chip) => PARTY_CODES[chip].includes(partyCode)) ?? 'Other';
+
 export const isCandidateId = (id) => /^[PSH][0-9A-Z]{8}$/.test(id);
 
 export const partyLabel = ({ party, partyCode }) => party ?? partyCode ?? 'Party not reported';

@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { useCallback, useEffect, useEffectEvent, useRef } from 'react';
+import { useEffect, useEffectEvent, useRef } from 'react';
 import { BackHandler, Platform } from 'react-native';
 import { useOnFocus, useScreen } from './useFocus';
 
@@ -9,12 +9,11 @@ export function useOpenScreen() {
   useOnFocus(() => {
     leaving.current = false;
   });
-  return useCallback((href) => {
+  return (href) => {
     if (leaving.current) return;
     leaving.current = true;
-    // Requests started by the same tap go out first, and travel while the screen is drawn.
-    setTimeout(() => router.push(href));
-  }, []);
+    router.push(href);
+  };
 }
 
 /** Goes back, or to `parent` on a screen that a link opened. Android's own Back does the same. */

@@ -5,17 +5,17 @@ import { searchSource, zipSource } from '../fec/searchSource';
 import { EMPTY_SEARCH, readSearchForm, searchChips } from '../search/searchQuery';
 import { zipOf } from '../search/typedSearch';
 import { searchHistory } from '../services';
+import { useSearchLoad } from './useSearchLoad';
 import { preload, useSource } from './useSource';
 
 /**
  * What the Search screen's form holds, and the last search that was `submitted`. `otherwise` is how
  * else its text could be read, and `zip` the ZIP code that led to it.
  */
-export const useSearchForm = create(() => ({ form: EMPTY_SEARCH, edits: 0 }));
+export const useSearchForm = create(() => ({ form: EMPTY_SEARCH }));
 
 export const editSearch = (changes) =>
-  useSearchForm.setState(({ form, edits }) => ({
-    edits: edits + 1,
+  useSearchForm.setState(({ form }) => ({
     form: {
       ...form,
       ...changes,
@@ -27,17 +27,8 @@ export const editSearch = (changes) =>
 function show({ query, typedChips, otherwise, zip = zipOf(query.text) }) {
   // This also retries a search that is already on screen but failed or has grown old.
   preload(zipOf(query.text) ? zipSource(zip) : searchSource(query));
-  const { edits } = useSearchForm.getState();
-  // The request goes out first, and travels while the screen is drawn. What is typed meanwhile stays.
-  setTimeout(() =>
-    useSearchForm.setState((now) => ({
-      form: now.edits === edits ? { ...query, typedChips } : now.form,
-      submitted: query,
-      otherwise,
-      zip,
-      problem: undefined,
-    })),
-  );
+  const form = { ...query, typedChips };
+  useSearchForm.setState({ form, submitted: query, otherwise, zip, problem: undefined });
 }
 
 export function submitSearch(form) {
@@ -68,7 +59,7 @@ export function useSearchResults() {
   const otherwise = useSearchForm((state) => state.otherwise);
   const isZip = Boolean(query && zipOf(query.text));
   const seats = useSource(zip && zipSource(zip));
-  const results = useSource(query && !isZip ? searchSource(query) : undefined);
+  const results = useSearchLoad(isZip ? undefined : query);
 
   const [onlySeat] = isZip && seats.value?.house.length === 1 ? seats.value.house : [];
   useEffect(() => {

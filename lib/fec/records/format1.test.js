@@ -3,7 +3,8 @@ import { omit } from 'es-toolkit';
 import { readDataFile } from '../../../stand-in/dataFile';
 import { ID, oneCampaign } from '../../../testing/campaigns';
 import { memoryStorage } from '../../../testing/memoryStorage';
-import { withProvider } from '../../../testing/provider';
+import { idsOf, withProvider } from '../../../testing/provider';
+import { searchSaved } from '../../search/savedSearch';
 import { openedRequest } from '../requests';
 import { searchSource } from '../searchSource';
 
@@ -20,10 +21,10 @@ async function openDump(entries = DUMP.storage) {
 
 test('its searches open, by chips and by a name that is now asked for differently', async () => {
   await openDump();
-  for (const query of [{ text: '', office: 'S', state: 'OH' }, { text: 'June Aldermoor' }]) {
-    const { value, failure } = await provider.open(searchSource(query));
-    expect([value.results.map(({ id }) => id), failure.kind]).toEqual([[ID], 'offline']);
-  }
+  const { value, failure } = await provider.open(searchSource({ office: 'S', state: 'OH' }));
+  expect([idsOf(value.results), failure.kind]).toEqual([[ID], 'offline']);
+  const named = searchSaved(await provider.client.savedCandidates(), { text: 'June Aldermoor' });
+  expect(idsOf(named.value.results)).toEqual([ID]);
 });
 
 test.each([1, 2])('its candidate and whole list open at launch %i', async (launches) => {
