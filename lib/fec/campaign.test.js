@@ -8,6 +8,13 @@ import { receiptsPages } from './website';
 const provider = withProvider(oneCampaign({ rows: 300, committees: 2 }));
 const serve = (data) => Object.assign(provider.standIn, { data }).data;
 
+const NO_REFUNDS = {
+  contribution_refunds: 0,
+  refunded_individual_contributions: 0,
+  refunded_political_party_committee_contributions: 0,
+  refunded_other_political_committee_contributions: 0,
+};
+
 /** Funded in 2020. In 2024 its one committee became a PAC. */
 function convertedCampaign() {
   const earlier = oneCampaign({ years: [2020, 2024] });
@@ -71,6 +78,73 @@ test('while that cannot be looked up, no figure stands in for its money', async 
     scope: undefined,
     hasNoTotals: false,
   });
+});
+
+/** A new principal committee with $500, beside the old one, now a PAC, with $50,000. */
+function twoCampaigns() {
+  const data = oneCampaign({ committees: 2 });
+  const [, old] = data.committee_history;
+  Object.assign(old, { designation: 'U', former_candidate_id: ID });
+  const totals = data.candidate_totals.find(({ cycle }) => cycle);
+  Object.assign(totals, { receipts: 500, ...NO_REFUNDS });
+  const refunds = { contribution_refunds: 9, refunded_other_political_committee_contributions: 9 };
+  data.committee_totals = [
+    { ...totals, ...refunds, committee_id: old.committee_id, receipts: 50_000 },
+  ];
+  return data;
+}
+
+test('a converted committee beside a new one is found in the one request for committees', async () => {
+  serve(twoCampaigns());
+  const { reported, scope } = await provider.campaign();
+  expect([reported.receipts, scope.committees.length, scope.refunds]).toEqual([
+    50_500_00,
+    2,
+    ['C'],
+  ]);
+  expect(provider.asked().filter(({ pathname }) => pathname.includes('committees'))).toHaveLength(
+    1,
+  );
+});
+
+test("when its totals fail, the new committee's do not pass for the campaign's", async () => {
+  serve(twoCampaigns());
+  provider.standIn.fail({ kind: 'badKey', match: '/committee/' });
+  const { reported, scope, totalsLoads } = await provider.campaign();
+  expect([reported, scope.refunds]).toEqual([undefined, ['A', 'B', 'C']]);
+  expect(totalsLoads.map(({ error }) => error?.kind)).toEqual([undefined, 'key']);
+});
+
+test("an unreadable row where the cycle's committee would be is an error, not an empty campaign", async () => {
+  serve(oneCampaign({ rows: 5 }));
+  provider.standIn.fail({ kind: 'badRow', match: 'committees' });
+  const { scope, committeeLoads } = await provider.campaign(ID, 2024);
+  expect([scope, committeeLoads[0].error.kind]).toEqual([undefined, 'unreadable']);
+});
+
+test('a shared committee names the other candidate, even when totals fail', async () => {
+  const data = serve(oneCampaign());
+  const other = oneCampaign({ id: 'P40000001', name: 'OTHERBY, SAL' });
+  data.candidate_history.push(...other.candidate_history);
+  data.committee_history[0].candidate_ids.push('P40000001');
+  provider.standIn.fail({ kind: 'badKey', match: 'totals' });
+  expect(await provider.campaign(ID, 2024)).toMatchObject({
+    committees: [{ sharedWith: [{ id: 'P40000001', name: 'OTHERBY, SAL' }] }],
+    scope: { refunds: ['A', 'B', 'C'] },
+  });
+});
+
+test.each([
+  ['2024-09-30', '2024-09-30'],
+  ['2024-11-30T00:00:00', undefined],
+  [null, undefined],
+])('records processed through %s lag the totals as %s', async (processed, recordsThrough) => {
+  for (const totals of serve(oneCampaign()).candidate_totals)
+    Object.assign(totals, {
+      coverage_end_date: '2024-11-30',
+      transaction_coverage_date: processed,
+    });
+  expect((await provider.campaign()).reported.recordsThrough).toBe(recordsThrough);
 });
 
 test('an ordinary campaign is not looked up as one', async () => {

@@ -1,7 +1,7 @@
-import { uniqBy } from 'es-toolkit';
+import { partition, uniqBy } from 'es-toolkit';
 import { ABROAD } from '../finance/places';
 import { mergeTally } from '../finance/tallies';
-import { hasFigures } from '../finance/totals';
+import { asCampaignTotals, hasFigures } from '../finance/totals';
 import {
   committeesRequest,
   committeeTotalsRequest,
@@ -17,12 +17,28 @@ export const periodsSource = (id) => ({
   open: async ({ read }) => (await read(periodsRequest(id))).rows,
 });
 
-/** Reported totals, one for each cycle: a special election can repeat a cycle's row. */
+/** Reported totals, one for each cycle. `electionReceipts` is what its whole election raised. */
 export const totalsSource = (id) => ({
   key: ['totals', id],
-  open: async ({ read }) =>
-    uniqBy((await read(totalsRequest(id))).rows.filter(hasFigures), ({ cycle }) => cycle),
+  async open({ read }) {
+    const { rows } = await read(totalsRequest(id));
+    const [cycles, elections] = partition(rows.filter(hasFigures), ({ cycle }) => cycle);
+    // A special election can repeat a cycle's row.
+    return uniqBy(cycles, ({ cycle }) => cycle).map((totals) => ({
+      ...totals,
+      electionReceipts: elections.find(({ election }) => election === totals.election)?.receipts,
+    }));
+  },
 });
+
+/** Principal and authorized committees, and those `converted` from one to a PAC during the cycle. */
+function campaignCommittees(id, rows) {
+  const own = rows.flatMap((row) => {
+    if (['P', 'A'].includes(row.designation)) return [row];
+    return row.formerCandidateId === id ? [{ ...row, converted: true }] : [];
+  });
+  return uniqBy(own, (committee) => `${committee.id} ${committee.cycle}`);
+}
 
 /** When one page cannot hold every cycle, those up to `cutOffAt` need a request of their own. */
 export const committeesSource = (id, cycle) => ({
@@ -30,25 +46,27 @@ export const committeesSource = (id, cycle) => ({
   async open({ read }) {
     const { rows, pages } = await read(committeesRequest(id, cycle));
     return {
-      committees: uniqBy(rows, (committee) => `${committee.id} ${committee.cycle}`),
+      committees: campaignCommittees(id, rows),
       cutOffAt: pages > 1 ? rows.at(-1).cycle : 0,
     };
   },
 });
 
-/** An election's campaign committees that became PACs, each with its own reported `totals`. */
+/** An election's converted committees, with any that `committeesSource` no longer lists. */
 export const convertedSource = (id, election) => ({
   key: ['converted', id, election],
   async open({ read }) {
     const { rows } = await read(electionCommitteesRequest(id, election));
-    const own = rows.filter((row) => row.formerCandidateId === id);
-    return Promise.all(
-      uniqBy(own, (committee) => `${committee.id} ${committee.cycle}`).map(async (committee) => ({
-        ...committee,
-        converted: true,
-        totals: (await read(committeeTotalsRequest(id, committee))).rows.find(hasFigures),
-      })),
-    );
+    return campaignCommittees(id, rows).filter(({ converted }) => converted);
+  },
+});
+
+/** A converted committee's totals for its cycle, which the candidate's leave out: one row or none. */
+export const convertedTotalsSource = (id, committee) => ({
+  key: ['converted totals', id, committee.id, committee.cycle],
+  async open({ read }) {
+    const { rows } = await read(committeeTotalsRequest(id, committee));
+    return rows.filter(hasFigures).slice(0, 1).map(asCampaignTotals);
   },
 });
 

@@ -20,19 +20,22 @@ export const openedRequest = (id) => ({ path: `/opened/${id}`, candidateId: id }
 
 export const periodsRequest = (id) => request(`/candidate/${id}/history/`, {}, candidateRow, id);
 
-export const totalsRequest = (id) =>
-  request(`/candidate/${id}/totals/`, { election_full: false }, totalsRow, id);
+/** Without `election_full`, one reply holds every cycle and every whole election. */
+export const totalsRequest = (id) => request(`/candidate/${id}/totals/`, {}, totalsRow, id);
 
-/** The principal and authorized committees of one cycle, or of all, newest first. */
+/**
+ * The committees tied to a candidate in one cycle, or in all, newest first. Naming a `designation`
+ * would drop a campaign that became a PAC.
+ */
 export const committeesRequest = (id, cycle) =>
   request(
     `/candidate/${id}/committees/history/${cycle ? `${cycle}/` : ''}`,
-    { election_full: false, designation: ['P', 'A'] },
+    { election_full: false },
     committeeRow,
     id,
   );
 
-/** Every committee tied to an election. Only this finds a campaign that became a PAC. */
+/** Every committee tied to an election. Only this finds one that became a PAC and cut its tie. */
 export const electionCommitteesRequest = (id, year) =>
   request(
     `/candidate/${id}/committees/history/${year}/`,

@@ -15,8 +15,8 @@ const LINES = [
   'refunds',
 ];
 
-/** From here up, money that nobody gave can fill a page of the largest records. */
-const CROWDING_CENTS = 1_000_000_00;
+/** The lines that refunds are filed on, by the letter that ends their number. */
+const REFUND_LINES = { A: 'individualRefunds', B: 'partyRefunds', C: 'pacRefunds' };
 
 const isGiven = (cents) => cents !== undefined;
 const sumOfGiven = (amounts) => (amounts.some(isGiven) ? sum(amounts.filter(isGiven)) : undefined);
@@ -28,10 +28,32 @@ export const hasFigures = (totals) =>
 export function combinedTotals(all) {
   if (all.length < 2) return all[0];
   const lines = LINES.map((line) => [line, sumOfGiven(all.map((totals) => totals[line]))]);
-  const through = compact(all.map((totals) => totals.through))
-    .sort()
-    .at(-1);
-  return { cycle: all[0].cycle, through, ...Object.fromEntries(lines) };
+  const daysOf = (field) => compact(all.map((totals) => totals[field])).sort();
+  return {
+    cycle: all[0].cycle,
+    through: daysOf('through').at(-1),
+    recordsThrough: daysOf('recordsThrough')[0],
+    ...Object.fromEntries(lines),
+  };
+}
+
+/**
+ * The totals of a campaign that became a PAC. A PAC's report has no lines for a candidate, so the
+ * contributions that its other lines leave over, and its loans, are taken for the candidate's.
+ */
+export function asCampaignTotals(totals) {
+  const { contributions, individual, pac, party, loans } = totals;
+  const leftOver = contributions - individual - pac - party;
+  return { ...totals, candidate: leftOver >= 0 ? leftOver : undefined, candidateLoans: loans };
+}
+
+/** The letters of the lines that may hold refunds. Only a report that adds up rules any out. */
+export function refundLines(totals = {}) {
+  const amounts = Object.values(REFUND_LINES).map((line) => totals[line]);
+  const addsUp = isGiven(totals.refunds)
+    ? totals.refunds === (sumOfGiven(amounts) ?? 0)
+    : amounts.every(isGiven);
+  return Object.keys(REFUND_LINES).filter((_, at) => !addsUp || amounts[at]);
 }
 
 /** What the candidate gave and lent. */
@@ -46,9 +68,6 @@ export const otherReceipts = (totals) =>
   (totals.transfers ?? 0);
 
 export const isFunded = (totals) => totals.contributions > 0 || ownMoney(totals) > 0;
-
-export const mayBeCrowded = ({ receipts, contributions, loans = 0 } = {}) =>
-  receipts - contributions - loans >= CROWDING_CENTS;
 
 /**
  * One of the three sums: as reported where it was, otherwise from `records`, which is undefined

@@ -1,10 +1,11 @@
 import {
+  asCampaignTotals,
   categorySum,
   combinedTotals,
   hasFigures,
   isFunded,
-  mayBeCrowded,
   otherReceipts,
+  refundLines,
   sharesOf,
 } from './totals';
 
@@ -93,11 +94,21 @@ test('a report of zeros is a report, and only gifts or own money make a cycle fu
   ).toEqual([true, true, false]);
 });
 
-test('a million dollars that is neither gifts nor loans may crowd the largest records', () => {
-  const totals = { receipts: 1_500_000_00, contributions: 500_000_00 };
-  expect([totals, { ...totals, loans: 1 }, undefined].map((it) => mayBeCrowded(it))).toEqual([
-    true,
-    false,
-    false,
-  ]);
+test.each([
+  [undefined, 'ABC'],
+  [{ receipts: 5 }, 'ABC'],
+  [{ refunds: 0 }, ''],
+  [{ refunds: 9 }, 'ABC'],
+  [{ refunds: 9, individualRefunds: 9 }, 'A'],
+  [{ refunds: 9, individualRefunds: 4 }, 'ABC'],
+  [{ refunds: 0, individualRefunds: 4, partyRefunds: 0, pacRefunds: -4 }, 'AC'],
+  [{ individualRefunds: 0, partyRefunds: 2, pacRefunds: 0 }, 'B'],
+])('with %j reported, refunds may be on the lines "%s"', (totals, letters) => {
+  expect(refundLines(totals).join('')).toBe(letters);
+});
+
+test("a converted campaign's own money is what its other lines leave, and its loans", () => {
+  const report = { contributions: 50, individual: 10, pac: 0, party: 0, loans: 150 };
+  expect(asCampaignTotals(report)).toMatchObject({ candidate: 40, candidateLoans: 150 });
+  expect(asCampaignTotals({ ...report, individual: undefined }).candidate).toBeUndefined();
 });

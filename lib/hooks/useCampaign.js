@@ -30,9 +30,9 @@ export function useCampaign(id, cycle, { election, withStatus } = {}) {
   const campaign = useResolved((get) =>
     resolveCampaign(get, { id, cycle, election, opened, withStatus, totalsLag }),
   );
-  const { candidate, periods, totals, committeeLoads, committees = [] } = campaign;
+  const { candidate, periods, totalsLoads, committeeLoads, committees = [] } = campaign;
 
-  const awaitsTotals = !totals.value && Boolean(committeeLoads[0].value);
+  const awaitsTotals = totalsLoads.some(({ value }) => !value) && Boolean(committeeLoads[0].value);
   useEffect(() => {
     const timer = awaitsTotals && setTimeout(() => setTotalsLag(true), WAIT_FOR_TOTALS_MS);
     return () => clearTimeout(timer);
@@ -46,7 +46,7 @@ export function useCampaign(id, cycle, { election, withStatus } = {}) {
   return {
     ...campaign,
     header,
-    loads: [header, totals, ...committeeLoads],
+    loads: [header, ...totalsLoads, ...committeeLoads],
     sitePages: [candidatePage(id, campaign.cycle), ...converted.map(committeePage)],
   };
 }

@@ -34,19 +34,25 @@ const TOTALS_FIELDS = {
   party: ['political_party_committee_contributions'],
   candidate: ['candidate_contribution'],
   candidateLoans: ['loans_made_by_candidate', 'loans_received_from_candidate'],
-  loans: ['loans', 'loans_received', 'all_loans_received'],
+  loans: ['loans', 'loans_received', 'loans_and_loan_repayments_received'],
   transfers: [
     'transfers_from_other_authorized_committee',
     'transfers_from_affiliated_committee',
     'transfers_from_affiliated_party',
   ],
   refunds: ['contribution_refunds'],
+  individualRefunds: ['refunded_individual_contributions'],
+  partyRefunds: ['refunded_political_party_committee_contributions'],
+  pacRefunds: ['refunded_other_political_committee_contributions'],
 };
 
+/** A row with no `cycle` covers the whole of its `election`. */
 export const totalsRow = z
   .object({
-    cycle: z.int(),
+    cycle: z.int().nullable(),
+    candidate_election_year: optional(z.int()),
     coverage_end_date: day,
+    transaction_coverage_date: day,
     ...Object.fromEntries(
       Object.values(TOTALS_FIELDS)
         .flat()
@@ -54,8 +60,14 @@ export const totalsRow = z
     ),
   })
   .transform((row) => ({
-    cycle: row.cycle,
+    cycle: row.cycle ?? undefined,
+    election: row.candidate_election_year,
     through: row.coverage_end_date,
+    // Given only while the FEC has a report's totals but has not processed its records.
+    recordsThrough:
+      row.transaction_coverage_date < row.coverage_end_date
+        ? row.transaction_coverage_date
+        : undefined,
     ...mapValues(TOTALS_FIELDS, (fields) => fields.map((field) => row[field]).find(isNotNil)),
   }));
 
