@@ -9,7 +9,7 @@ test.each([
   [
     'exchanges',
     'invented',
-    /^plan\/|^walk\/(amount|date-desc-(50|9999))|three-periods|state-other/,
+    /^plan\/|^walk\/(amount|date-asc|date-desc-(50|9999|loses|nulls-last))|totals\/senate-no-params|three-periods|state-other/,
   ],
   [
     'exchanges-breakdowns',
@@ -17,6 +17,11 @@ test.each([
     /\/(top|twelve-committees|two-year)$|search\/zip|^receipts\/(three|one-p|city|out-of|corr|loaded|unknown)/,
   ],
   ['cases/converted-exchanges', 'cases/converted', /./],
+  [
+    'contributors/exchanges',
+    'contributors/invented',
+    /^refunds\/(?!purpose|description|.*-ignored)|^contributor\/(pacs|by-id|conduit|names)|^totals\/(?!one-election)/,
+  ],
 ])('wherever the stand-in answers %s, it answers as the provider did', async (file, data, used) => {
   const standIn = await startStandIn({ data: referenceData(`${data}.json.gz`) });
   const recorded = exchanges(file).filter(({ name }) => !name.includes('[text-config]'));

@@ -24,6 +24,27 @@ const BLANK_RECEIPT = blank(`
   schedule_type_full sub_id transaction_id two_year_transaction_period unused_contbr_id
 `);
 
+const BLANK_DISBURSEMENT = blank(`
+  amendment_indicator amendment_indicator_desc back_reference_schedule_id
+  back_reference_transaction_id beneficiary_committee_name candidate_first_name candidate_id
+  candidate_last_name candidate_middle_name candidate_name candidate_office
+  candidate_office_description candidate_office_district candidate_office_state
+  candidate_office_state_full candidate_prefix candidate_suffix category_code category_code_full
+  comm_dt committee_id conduit_committee_city conduit_committee_name conduit_committee_state
+  conduit_committee_street1 conduit_committee_street2 conduit_committee_zip disbursement_amount
+  disbursement_date disbursement_description disbursement_purpose_category disbursement_type
+  disbursement_type_description election_type election_type_full entity_type entity_type_desc
+  fec_election_type_desc fec_election_year file_number filing_form image_number line_number
+  line_number_label link_id load_date memo_code memo_code_full memo_text memoed_subtotal
+  national_committee_nonfederal_account original_sub_id payee_employer payee_first_name
+  payee_last_name payee_middle_name payee_occupation payee_prefix payee_suffix pdf_url
+  recipient_city recipient_committee_id recipient_name recipient_state recipient_zip
+  ref_disp_excess_flg report_type report_year schedule_type schedule_type_full
+  semi_annual_bundled_refund spender_committee_designation spender_committee_org_type
+  spender_committee_type sub_id transaction_id two_year_transaction_period
+  unused_recipient_committee_id
+`);
+
 const BLANK_COMMITTEE = blank(`
   affiliated_committee_name candidate_ids city committee_id committee_type committee_type_full
   cycle cycles cycles_has_activity cycles_has_financial designated_agent_city
@@ -74,4 +95,4 @@ const BLANK_PAC_TOTALS = {
   ),
 };
 
-module.exports = { BLANK_COMMITTEE, BLANK_PAC_TOTALS, BLANK_RECEIPT };
+module.exports = { BLANK_COMMITTEE, BLANK_DISBURSEMENT, BLANK_PAC_TOTALS, BLANK_RECEIPT };

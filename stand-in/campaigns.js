@@ -1,7 +1,7 @@
 /** The endpoints about one candidate or committee. */
-const { mapKeys, omit, pick, sortBy, uniqBy } = require('es-toolkit');
+const { mapKeys, omit, partition, pick, sortBy, uniqBy } = require('es-toolkit');
 const { BLANK_PAC_TOTALS } = require('./blanks');
-const { Refusal, allowOnly, anyOf, numberedPage, requireValue } = require('./parameters');
+const { Refusal, allowOnly, anyOf, isOn, numberedPage, requireValue } = require('./parameters');
 
 const newestFirst = (rows, field = 'cycle') => [...rows].sort((a, b) => b[field] - a[field]);
 
@@ -30,11 +30,18 @@ function asPresidential({ last_net_contributions, ...row }) {
   return { ...omit(row, Object.keys(PRESIDENTIAL_NAMES)), ...renamed };
 }
 
+/** Without `election_full`, whole elections come first, since they have no cycle to sort by. */
 function totals(data, query, id) {
   allowOnly(query, ['election_full']);
-  requireValue(query, 'election_full', 'false');
-  const rows = data.candidate_totals.filter((row) => row.candidate_id === id && !row.election_full);
-  return numberedPage(newestFirst(id[0] === 'P' ? rows.map(asPresidential) : rows), query);
+  const [elections, cycles] = partition(
+    data.candidate_totals.filter((row) => row.candidate_id === id),
+    (row) => row.election_full,
+  );
+  const rows = [...elections, ...newestFirst(cycles)].filter(
+    (row) =>
+      !query.has('election_full') || Boolean(row.election_full) === isOn(query, 'election_full'),
+  );
+  return numberedPage(id[0] === 'P' ? rows.map(asPresidential) : rows, query);
 }
 
 const linkedCommittees = (data, id, fits) =>
@@ -58,6 +65,7 @@ function committeesOfElection(data, id, year) {
   return sortBy(latest, ['committee_id']);
 }
 
+/** With `election_full=false`, a campaign that became a PAC is listed only while it is still linked. */
 function committees(data, query, id, cycle) {
   allowOnly(query, ['election_full', 'designation']);
   const isElection = cycle && query.get('election_full') === 'true';

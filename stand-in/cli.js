@@ -9,6 +9,7 @@ const { values } = parseArgs({
     data: { type: 'string' },
     seed: { type: 'string', default: '1' },
     delay: { type: 'string', default: '0' },
+    'rate-limit': { type: 'string', default: '1000' },
   },
 });
 
@@ -16,4 +17,5 @@ startStandIn({
   data: values.data ? readDataFile(values.data) : sampleData({ seed: Number(values.seed) }),
   port: Number(values.port),
   delayMs: Number(values.delay),
+  rateLimit: values['rate-limit'] === 'none' ? null : { limit: Number(values['rate-limit']) },
 }).then(({ origin }) => console.log(`The stand-in is at ${origin}/v1`));

@@ -56,18 +56,38 @@ const upperCased = (query, name) => query.getAll(name).map((value) => value.toUp
 
 const words = (text) => text.toUpperCase().match(/[A-Z0-9]+/g) ?? [];
 
-/** Full-text search: each word asked for must begin a word of the text. */
+/** Each word with a space before it. Kept, since every search of a campaign meets the same names. */
+const indexed = memoize((text) => ` ${words(deburr((text ?? '').normalize('NFKD'))).join(' ')}`);
+
+/** Full-text search: each word asked for must begin a word of the text, or of a second text. */
 function fullText(values) {
   if (!values.length) return () => true;
   if (values.some((value) => value.length < 3)) throw new Refusal(422, 'Keyword is too short');
-  const askedBy = memoize((value) => words(value.normalize('NFKD').replace(/[^ -~]/g, '')));
-  const test = anyOf(values, (value, indexed) => {
+  const askedBy = memoize((value) =>
+    words(value.normalize('NFKD').replace(/[^ -~]/g, '')).map((word) => ` ${word}`),
+  );
+  const test = anyOf(values, (value, index) => {
     const asked = askedBy(value);
-    return (
-      asked.length > 0 && asked.every((start) => indexed.some((word) => word.startsWith(start)))
-    );
+    return asked.length > 0 && asked.every((start) => index.includes(start));
   });
-  return memoize((text) => test(words(deburr((text ?? '').normalize('NFKD')))));
+  return (text, more) => test(more ? indexed(text) + indexed(more) : indexed(text));
+}
+
+/** The test of a row for a full-text parameter named after its field, if it was sent. */
+function textTest(query, field, alsoIndexed) {
+  const test = fullText(query.getAll(field));
+  return query.has(field) && ((row) => test(row[field], row[alsoIndexed]));
+}
+
+/** The same for a parameter that must equal its field, in any case. */
+function fieldTest(query, field) {
+  const test = anyOf(upperCased(query, field));
+  return query.has(field) && ((row) => test(row[field]));
+}
+
+function isOn(query, name) {
+  if (query.has(name) && query.get(name) !== 'false') requireValue(query, name, 'true');
+  return query.get(name) === 'true';
 }
 
 const compare = (a, b) => Number(a > b) - Number(a < b);
@@ -77,9 +97,12 @@ module.exports = {
   allowOnly,
   anyOf,
   compare,
+  fieldTest,
   fullText,
+  isOn,
   numberedPage,
   pageSize,
   requireValue,
+  textTest,
   upperCased,
 };

@@ -4,8 +4,10 @@ const { setTimeout: sleep } = require('node:timers/promises');
 const { cachingHeaders, withGateway } = require('./caching');
 const campaigns = require('./campaigns');
 const candidates = require('./candidates');
+const { disbursements } = require('./disbursements');
 const { FAULTS, json } = require('./faults');
 const { Refusal } = require('./parameters');
+const { createRateLimiter } = require('./rateLimit');
 const { receipts } = require('./receipts');
 const tallies = require('./tallies');
 const { seatsOfZip } = require('./zipCodes');
@@ -21,6 +23,7 @@ const ROUTES = [
   [/^\/v1\/schedules\/schedule_a\/$/, receipts],
   [/^\/v1\/schedules\/schedule_a\/by_(employer|occupation|state)\/$/, tallies.byCommittee],
   [/^\/v1\/schedules\/schedule_a\/by_state\/by_candidate\/$/, tallies.statesByCandidate],
+  [/^\/v1\/schedules\/schedule_b\/$/, disbursements],
 ];
 
 function answer(data, { pathname, searchParams }) {
@@ -37,16 +40,24 @@ function answer(data, { pathname, searchParams }) {
 
 /**
  * Starts a local OpenFEC on loopback. `site` serves whatever is not under /v1. The result's `data`,
- * `delayMs` and `gateway` (a cache in front, like the real one) may be replaced while it runs, and
- * `requests` logs what it was asked.
+ * `delayMs`, `gateway` (a cache in front, like the real one) and `rateLimit` may be replaced while it
+ * runs, and `requests` logs what it was asked. `rateLimit` is `{ limit, remaining }` for the coming
+ * hour, or null for a key with no limit and no headers.
  */
-async function startStandIn({ data, port = 0, delayMs = 0, site }) {
+async function startStandIn({ data, port = 0, delayMs = 0, site, rateLimit = { limit: 1000 } }) {
   let faults = [];
+  let limiter = createRateLimiter(rateLimit);
   const standIn = {
     data,
     delayMs,
     gateway: false,
     requests: [],
+    get rateLimit() {
+      return limiter.allowance;
+    },
+    set rateLimit(allowance) {
+      limiter = createRateLimiter(allowance);
+    },
     /** Spoils the next `times` replies whose address matches `match`. */
     fail({ match = '', times = Infinity, ...fault }) {
       faults.push({ ...fault, match: new RegExp(match), times: Number(times) });
@@ -56,7 +67,17 @@ async function startStandIn({ data, port = 0, delayMs = 0, site }) {
     },
   };
 
+  function controlRateLimit({ limit, remaining = limit }) {
+    if (limit !== 'none' && ![limit, remaining].every((value) => /^\d+$/.test(value)))
+      return json(400, { message: 'limit must be a count or "none", and remaining a count' });
+    standIn.rateLimit =
+      limit === 'none' ? null : { limit: Number(limit), remaining: Number(remaining) };
+    return json(200, { rateLimit: standIn.rateLimit });
+  }
+
   function control({ pathname, searchParams }) {
+    if (pathname === '/control/rate-limit')
+      return controlRateLimit(Object.fromEntries(searchParams));
     if (pathname === '/control/recover') standIn.recover();
     else if (Object.hasOwn(FAULTS, searchParams.get('kind')))
       standIn.fail(Object.fromEntries(searchParams));
@@ -78,7 +99,7 @@ async function startStandIn({ data, port = 0, delayMs = 0, site }) {
   async function provide(url, headers) {
     const entry = { url, headers, startedAt: performance.now() };
     standIn.requests.push(entry);
-    const reply = await (standIn.gateway ? throughGateway : fromOrigin)(url);
+    const reply = await limiter.admit(() => (standIn.gateway ? throughGateway : fromOrigin)(url));
     Object.assign(entry, { endedAt: performance.now(), bytes: Buffer.byteLength(reply.body) });
     return reply;
   }
