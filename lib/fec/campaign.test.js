@@ -161,12 +161,8 @@ test.each(['S4OH00001', 'P40000001'])(
       transfers_from_other_authorized_committee: 7,
       individual_contributions: null,
     });
-    expect((await provider.campaign(id)).reported).toMatchObject({
-      candidateLoans: 500_000_00,
-      transfers: 7_00,
-      individual: undefined,
-      pac: 0,
-    });
+    const { candidateLoans, transfers, individual, pac } = (await provider.campaign(id)).reported;
+    expect([candidateLoans, transfers, individual, pac]).toEqual([500_000_00, 7_00, undefined, 0]);
   },
 );
 

@@ -1,4 +1,4 @@
-import { partition, uniqBy } from 'es-toolkit';
+import { isUndefined, omitBy, partition, uniqBy } from 'es-toolkit';
 import { ABROAD } from '../finance/places';
 import { mergeTally } from '../finance/tallies';
 import { asCampaignTotals, hasFigures } from '../finance/totals';
@@ -24,10 +24,10 @@ export const totalsSource = (id) => ({
     const { rows } = await read(totalsRequest(id));
     const [cycles, elections] = partition(rows.filter(hasFigures), ({ cycle }) => cycle);
     // A special election can repeat a cycle's row.
-    return uniqBy(cycles, ({ cycle }) => cycle).map((totals) => ({
-      ...totals,
-      electionReceipts: elections.find(({ election }) => election === totals.election)?.receipts,
-    }));
+    return uniqBy(cycles, ({ cycle }) => cycle).map((totals) => {
+      const whole = elections.find(({ election }) => election === totals.election);
+      return omitBy({ ...totals, electionReceipts: whole?.receipts }, isUndefined);
+    });
   },
 });
 
