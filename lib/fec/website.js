@@ -1,36 +1,77 @@
 /** The pages of fec.gov that show what the app does. */
-import { outsideOf } from '../finance/filterFields';
-import { changed } from '../finance/filters';
+import { chunk, compact, uniq } from 'es-toolkit';
+import { FOREIGN, outsideOf } from '../finance/filterValues';
 import { ABROAD, ADDRESSES } from '../finance/places';
-import { filterParams, queriesOf } from './records/queries';
+import { beginningsTest, wordsOf } from '../finance/words';
+import { filterParams } from './records/ask/filterParams';
 
 const SITE = 'https://www.fec.gov/data';
+const MOST_VALUES = 10;
+const SHORTEST_KEYWORD = 3;
+
+const KEYWORDS = {
+  contributor_name: 'contributorName',
+  contributor_employer: 'employer',
+  contributor_occupation: 'occupation',
+};
 
 export const candidatePage = (id, cycle) =>
   `${SITE}/candidate/${id}/?cycle=${cycle}&election_full=false`;
 
 export const committeePage = ({ id, cycle }) => `${SITE}/committee/${id}/?cycle=${cycle}`;
 
-/** The site's form has a box for each state, ZZ for abroad, and no way to leave one out. */
+/** The site's form has a box for each state, one for abroad, and no way to leave one out. */
 function siteStates(codes) {
   const home = outsideOf(codes);
   const chosen = home ? ADDRESSES.map(({ code }) => code).filter((code) => code !== home) : codes;
-  return chosen?.map((code) => (code === ABROAD ? 'ZZ' : code));
+  return chosen.map((code) => (code === ABROAD ? FOREIGN : code));
 }
 
-const siteValue = (name, value) =>
-  name.endsWith('_date') ? value.replace(/(\d+)-(\d+)-(\d+)/, '$2/$3/$1') : String(value).trim();
+/**
+ * The site sifts nothing, so it gets only the spellings that found a row. It trims a short word and
+ * then refuses it, but takes the same word twice.
+ */
+function siteKeywords(spellings, filed) {
+  const found = spellings.filter((spelling) => filed.some(beginningsTest([spelling])));
+  return (found.length ? found : spellings.slice(0, 1))
+    .slice(0, MOST_VALUES)
+    .map((spelling) => spelling.trim())
+    .map((words) => (words.length < SHORTEST_KEYWORD ? `${words} ${words}` : words));
+}
 
-/** One address for each ten committees. The site cannot select a type, and lists rows that do not count. */
-export const receiptsPages = (scope, filter) =>
-  queriesOf(scope).map((query) => {
+function siteValues(param, value, rows) {
+  if (param in KEYWORDS) return siteKeywords(value, uniq(rows.map((row) => row[KEYWORDS[param]])));
+  if (param === 'contributor_state') return siteStates(value);
+  return param.endsWith('_date')
+    ? [value.replace(/(\d+)-(\d+)-(\d+)/, '$2/$3/$1')]
+    : [value].flat();
+}
+
+function siteParams(filter, rows) {
+  if (!filter.contributor) return filterParams(filter);
+  const names = uniq([filter.contributor, ...rows.map((row) => row.contributorName)]);
+  return {
+    ...filterParams(filter),
+    contributor_name: uniq(compact(names.map((name) => wordsOf(name).join(' ')))),
+  };
+}
+
+/**
+ * One address for each ten committees, for the list that has these `rows`. The site cannot select a
+ * type, and lists records that do not count.
+ */
+export function receiptsPages({ committees }, filter, rows = []) {
+  const periods = uniq(committees.map(({ cycle }) => cycle)).sort();
+  return chunk(uniq(committees.map(({ id }) => id)), MOST_VALUES).map((ids) => {
     const params = {
       data_type: 'processed',
-      ...query,
-      ...filterParams(changed(filter, { state: siteStates(filter.state) })),
+      committee_id: ids,
+      two_year_transaction_period: periods,
+      ...siteParams(filter, rows),
     };
-    const pairs = Object.entries(params).flatMap(([name, values]) =>
-      [values].flat().map((value) => [name, siteValue(name, value)]),
+    const pairs = Object.entries(params).flatMap(([param, value]) =>
+      siteValues(param, value, rows).map((one) => [param, one]),
     );
     return `${SITE}/receipts/?${new URLSearchParams(pairs)}`;
   });
+}

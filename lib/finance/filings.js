@@ -1,5 +1,6 @@
 import { compact } from 'es-toolkit';
 import { cameThroughTransfer, isCandidatesOwn, isCorrection } from './counting';
+import { electionName, electionOf, NO_YEAR } from './elections';
 
 const MONTHS =
   'January February March April May June July August September October November December';
@@ -54,24 +55,12 @@ export const CATEGORY_LABELS = {
   other: 'Other',
 };
 
-const ELECTIONS = {
-  P: 'Primary',
-  G: 'General',
-  R: 'Runoff',
-  S: 'Special',
-  C: 'Convention',
-  E: 'Recount',
-  O: 'Other election',
-};
-
 export const typeLabel = (row) =>
   row.category === 'other' && isCandidatesOwn(row) ? 'Candidate' : CATEGORY_LABELS[row.category];
 
-/** "P2024" as "Primary 2024". A code that is not known is shown as filed. */
-export function electionLabel({ election }) {
-  const [, kind, year] = /^([A-Z])(\d{4})?$/.exec(election) ?? [];
-  return ELECTIONS[kind] ? compact([ELECTIONS[kind], year]).join(' ') : election;
-}
+/** "Primary 2024". A code that is not known is shown as filed. */
+export const electionLabel = (row) =>
+  electionOf(row) ? electionName(electionOf(row).replace(NO_YEAR, '')) : row.election;
 
 export const THROUGH_TRANSFER = 'Through a transfer';
 

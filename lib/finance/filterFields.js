@@ -1,28 +1,36 @@
 /**
- * Every field of a list's filter. This table alone drives the sheet, the chips, the link, the
- * provider's query and matching on the device.
+ * Every field of a list's filter. This table drives the sheet, the chips, the link and matching on
+ * the device.
  *
  * - `read(context)`: a schema from typed or linked text to the value; `write` is its inverse.
  * - `chip`: the value in words. `section`, `input` and `label`: its control in the sheet.
- * - `keeps(value)`: the test of a row. It is the final word, and never passes what `asks` misses.
- * - `asks(value)`: what the provider can be told, as a range or a list of values for a column.
+ * - `keeps(value)`: the test of a record.
+ * - `under`: the field that it refines. It goes when that one changes.
+ * - `yieldsTo`: the field whose newly typed text replaces it.
  */
-import { memoize, uniq } from 'es-toolkit';
-import { z } from 'zod';
-import { dayText, money } from '../format';
-import { BELOW_MINIMUM, MINIMUM_CENTS, plainDollars, readAmount } from './amounts';
-import { cycleDays } from './cycles';
-import { employerKey, employerSpellings, employerTest } from './employers';
-import { addressCode, ADDRESSES, isStateCode, stateName } from './places';
+import { mapValues, upperFirst } from 'es-toolkit';
+import { dayText, shortMoney } from '../format';
+import { MINIMUM_CENTS, plainDollars } from './amounts';
+import { readCity } from './cities';
+import { kindOf, KINDS } from './committeeKinds';
+import { isOwnMoney, isPassedOn, isTransfer } from './counting';
+import { electionName, electionOf } from './elections';
 import {
-  APOSTROPHES,
-  beginningsTest,
-  contributorKey,
-  folded,
-  searchText,
-  spellingsOf,
-  wordsOf,
-} from './words';
+  amount,
+  day,
+  election,
+  filedText,
+  keys,
+  oneOf,
+  outsideOf,
+  someOf,
+  states,
+} from './filterValues';
+import { keptTest, MATCHES } from './matches';
+import { addressCode } from './places';
+import { keyOfText, KEYS, missingLabel, placeName } from './recordKeys';
+import { textTest } from './textMatch';
+import { contributorKey, searchText } from './words';
 
 export const SEGMENTS = {
   all: 'All',
@@ -38,102 +46,105 @@ export const SORTS = {
   amount_asc: 'Smallest first',
 };
 
-const LONGEST_FILED_NAME = 300;
+export const RECORDS = {
+  contributions: 'Contributions',
+  passed: 'Passed on',
+  transfers: 'Transfers',
+  own: 'Candidate’s own money',
+  all: 'All records as filed',
+};
 
-const oneOf = (options, what) => () =>
-  z
-    .string()
-    .toLowerCase()
-    .pipe(
-      z.enum(
-        Object.keys(options),
-        `It has an unknown ${what}. Use ${Object.keys(options).join(', ')}`,
-      ),
-    );
+export const RECORD_TESTS = {
+  contributions: ({ counts }) => counts,
+  passed: isPassedOn,
+  transfers: isTransfer,
+  own: isOwnMoney,
+};
 
-const amount = ({ decimalMark }) =>
-  z.string().transform((typed, context) => {
-    const { cents, problem } = readAmount(typed, decimalMark);
-    if (problem || cents < MINIMUM_CENTS) context.addIssue(problem ?? BELOW_MINIMUM);
-    return cents;
-  });
+export const GROUPS = {
+  contributor: 'Contributor',
+  employer: 'Employer',
+  occupation: 'Occupation',
+  state: 'State',
+  quarter: 'Quarter',
+  election: 'Election',
+  size: 'Size',
+  kind: 'Kind of committee',
+};
 
-function day({ cycle }) {
-  const real = z.iso.date({ error: 'Enter a whole date: month, day and year', abort: true });
-  if (!cycle) return real;
-  const { first, last } = cycleDays(cycle);
-  return real.refine(
-    (it) => it >= first && it <= last,
-    `Choose a date within ${first.slice(0, 4)}–${last.slice(0, 4)}`,
-  );
-}
+const choiceField = (section, options, what) => ({
+  section,
+  label: section,
+  input: 'choice',
+  options,
+  usual: Object.keys(options)[0],
+  read: oneOf(options, what),
+  chip: (value) => options[value],
+});
 
-const codeList = z.string().transform((text) =>
-  uniq(
-    folded(text)
-      .split(/[\s,]+/)
-      .filter(Boolean),
-  ).sort(),
-);
-
-/** `['-OH']` means outside Ohio. Gives the state that is left out. */
-export const outsideOf = ([first = ''] = []) =>
-  first.startsWith('-') ? first.slice(1) : undefined;
-
-const states = () =>
-  codeList.refine(
-    (codes) =>
-      codes.length === 1 && outsideOf(codes)
-        ? isStateCode(outsideOf(codes))
-        : codes.length && codes.every((code) => ADDRESSES.some((place) => place.code === code)),
-    'It has an unknown state. Use codes such as OH or OH,PA, or -OH for outside Ohio',
-  );
-
-/** The provider matches a whole city exactly, so the usual ways of filing it are all asked for. */
-function citySpellings(typed) {
-  const name = folded(typed.replace(APOSTROPHES, "'"))
-    .replace(/^[^A-Z0-9]+/, '')
-    .replace(/\s+/g, ' ');
-  const saint = /^(SAINT |ST\.? |ST\.)/;
-  const begun = saint.test(name)
-    ? ['ST. ', 'ST ', 'SAINT '].map((it) => name.replace(saint, it))
-    : [name];
-  return uniq(begun.flatMap((it) => [it, it.replaceAll("'", ''), wordsOf(it).join(' ')]));
-}
-
-/** A field of typed words, each of which must begin a word of the row's. */
-const wordsField = (label, column, property) => ({
+const typedField = (label, property) => ({
   section: 'Contributor',
   label,
   input: 'text',
   read: () => searchText,
   chip: (text) => `${label}: ${text}`,
   keeps(text) {
-    const matches = memoize(beginningsTest(spellingsOf(text)));
-    return (row) => matches(row[property]);
+    const matches = textTest(text);
+    return (record) => matches(record[property]);
   },
-  asks: (text) => ({ [column]: spellingsOf(text) }),
+});
+
+/** One employer or occupation under all its spellings: PRESIDENT, without vice presidents. */
+const exactField = (field) => ({
+  section: 'Contributor',
+  input: 'removable',
+  yieldsTo: field,
+  read: filedText,
+  chip: (text) => `${upperFirst(field)} is ${text}`,
+  keeps(text) {
+    const key = keyOfText(text);
+    return (record) => KEYS[field](record) === key;
+  },
 });
 
 export const FIELDS = {
   type: {
     usual: 'all',
     read: oneOf(SEGMENTS, 'type'),
-    keeps: (category) => (row) => row.category === category,
+    keeps: (category) => (record) => record.category === category,
   },
-  counted: {
-    read: () => z.stringbool('It has an unknown value for counted. Use true or false'),
-    usual: false,
-    keeps: () => (row) => row.counts,
+  group: { read: oneOf(GROUPS, 'group') },
+  name: typedField('Name', 'contributorName'),
+  /** One contributor under all their spellings, by any one of them. */
+  contributor: {
+    section: 'Contributor',
+    input: 'removable',
+    yieldsTo: 'name',
+    read: filedText,
+    chip: (name) => `Contributor: ${name}`,
+    keeps(name) {
+      const key = contributorKey(name);
+      return ({ contributor }) => Boolean(contributor?.names.includes(key));
+    },
   },
-  sort: {
-    section: 'Sort',
-    label: 'Sort',
-    input: 'choice',
-    options: SORTS,
-    usual: 'date_desc',
-    read: oneOf(SORTS, 'sort'),
-    chip: (sort) => SORTS[sort],
+  employer: typedField('Employer', 'employer'),
+  exactEmployer: exactField('employer'),
+  occupation: typedField('Occupation', 'occupation'),
+  exactOccupation: exactField('occupation'),
+  /** What the filing must leave blank. */
+  missing: {
+    section: 'Contributor',
+    input: 'removable',
+    read: someOf(KEYS, 'field'),
+    chip: (fields) => missingLabel(fields.join(' or ')),
+    keeps: (fields) => (record) => fields.every((field) => !KEYS[field](record)),
+  },
+  kind: {
+    section: 'Contributor',
+    input: 'removable',
+    read: oneOf(KINDS, 'kind'),
+    chip: (kind) => `Kind: ${KINDS[kind].many}`,
+    keeps: (kind) => (record) => kindOf(record) === kind,
   },
   min: {
     section: 'Amount',
@@ -143,9 +154,8 @@ export const FIELDS = {
     usual: MINIMUM_CENTS,
     read: amount,
     write: plainDollars,
-    chip: (cents) => `Min ${money(cents)}`,
-    keeps: (cents) => (row) => Math.abs(row.cents) >= cents,
-    asks: (cents) => ({ amount: { min: cents / 100 } }),
+    chip: (cents) => `Min ${shortMoney(cents)}`,
+    keeps: (cents) => (record) => Math.abs(record.cents) >= cents,
   },
   max: {
     section: 'Amount',
@@ -154,9 +164,8 @@ export const FIELDS = {
     placeholder: 'No limit',
     read: amount,
     write: plainDollars,
-    chip: (cents) => `Max ${money(cents)}`,
-    keeps: (cents) => (row) => Math.abs(row.cents) <= cents,
-    asks: (cents) => ({ amount: { max: cents / 100 } }),
+    chip: (cents) => `Max ${shortMoney(cents)}`,
+    keeps: (cents) => (record) => Math.abs(record.cents) <= cents,
   },
   from: {
     section: 'Date',
@@ -164,8 +173,7 @@ export const FIELDS = {
     input: 'day',
     read: day,
     chip: (first) => `From ${dayText(first)}`,
-    keeps: (first) => (row) => row.date >= first,
-    asks: (first) => ({ date: { min: first } }),
+    keeps: (first) => (record) => record.date >= first,
   },
   to: {
     section: 'Date',
@@ -173,8 +181,16 @@ export const FIELDS = {
     input: 'day',
     read: day,
     chip: (last) => `To ${dayText(last)}`,
-    keeps: (last) => (row) => row.date <= last,
-    asks: (last) => ({ date: { max: last } }),
+    keeps: (last) => (record) => record.date <= last,
+  },
+  election: {
+    section: 'Election',
+    label: 'Election',
+    input: 'choice',
+    options: Object.fromEntries([...'PGRS'].map((code) => [code, electionName(code)])),
+    read: election,
+    chip: electionName,
+    keeps: (code) => (record) => Boolean(electionOf(record)?.startsWith(code)),
   },
   state: {
     section: 'Place',
@@ -182,14 +198,14 @@ export const FIELDS = {
     input: 'states',
     read: states,
     chip: (codes) =>
-      outsideOf(codes) ? `Outside ${stateName(outsideOf(codes))}` : codes.map(stateName).join(', '),
+      outsideOf(codes) ? `Outside ${placeName(outsideOf(codes))}` : codes.map(placeName).join(', '),
     keeps(codes) {
       const home = outsideOf(codes);
       return home
         ? ({ state }) => Boolean(state) && state !== home
-        : ({ state }) => codes.includes(addressCode(state));
+        : (record) =>
+            codes.includes(addressCode(record.state)) || codes.includes(KEYS.state(record));
     },
-    asks: (codes) => ({ state: codes }),
   },
   city: {
     section: 'Place',
@@ -198,43 +214,19 @@ export const FIELDS = {
     read: () => searchText,
     chip: (text) => `City: ${text}`,
     keeps(text) {
-      const spellings = citySpellings(text);
-      return (row) => spellings.includes(row.city?.toUpperCase());
-    },
-    asks: (text) => ({ city: citySpellings(text) }),
-  },
-  name: wordsField('Name', 'name', 'contributorName'),
-  /** One exact name, as ranked among the top contributors. */
-  contributor: {
-    section: 'Contributor',
-    input: 'removable',
-    read: () => z.string().max(LONGEST_FILED_NAME, 'Its contributor’s name is too long'),
-    chip: (name) => `Contributor: ${name}`,
-    keeps(name) {
-      const key = contributorKey(name);
-      return (row) => contributorKey(row.contributorName) === key;
-    },
-    // The provider can search only for Latin letters and digits.
-    asks: (name) => (wordsOf(name).length ? { name: [wordsOf(name).join(' ')] } : {}),
-  },
-  employer: {
-    ...wordsField('Employer', 'employer', 'employer'),
-    keeps(text) {
-      const matches = employerTest(text);
-      return (row) => matches(row.employer);
-    },
-    asks: (text) => ({ employer: employerSpellings(text) }),
-  },
-  /** Keys of the employers that match `employer` but are left out. */
-  omit: {
-    section: 'Contributor',
-    input: 'removable',
-    read: () => codeList,
-    chip: (keys) => `Without ${keys.join(', ')}`,
-    keeps(keys) {
-      const isKept = memoize((employer) => !keys.includes(employerKey(employer)));
-      return (row) => isKept(row.employer);
+      const { spellings, state } = readCity(text);
+      return (record) =>
+        spellings.includes(record.city?.toUpperCase()) && (!state || record.state === state);
     },
   },
-  occupation: wordsField('Occupation', 'occupation', 'occupation'),
+  sort: choiceField('Sort', SORTS, 'sort'),
+  records: {
+    ...choiceField('Show', RECORDS, 'kind of record'),
+    keeps: (kind) => RECORD_TESTS[kind],
+  },
+  ...mapValues(MATCHES, ({ under }, field) => ({
+    under,
+    read: keys,
+    keeps: (omitted) => keptTest(field, omitted),
+  })),
 };

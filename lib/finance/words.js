@@ -1,12 +1,18 @@
-import { deburr, uniq } from 'es-toolkit';
+import { deburr } from 'es-toolkit';
 import { z } from 'zod';
 
 const MAX_TEXT_LENGTH = 100;
 
 export const APOSTROPHES = /['‘’ʼʻ`´]/g;
 const INVISIBLES = /[\u00AD\u200B-\u200D\u2060\uFEFF]/g;
+const DIRECTION_MARKS = /[\u061C\u200E\u200F\u202A-\u202E\u2066-\u2069]/g;
+const BREAKS = /\s*[\u0000-\u001F\u007F-\u009F\u2028\u2029]+\s*/g;
 
 export const isPlainAscii = (text) => !/[^ -~]/.test(text);
+
+/** Text that can neither begin a line of its own nor reverse the figure after it. */
+export const plainLine = (text) =>
+  (isPlainAscii(text) ? text : text.replace(DIRECTION_MARKS, '').replace(BREAKS, ' ')).trim();
 
 /** Capitals without accents. */
 export const folded = (text) =>
@@ -16,13 +22,6 @@ export const folded = (text) =>
   ).toUpperCase();
 
 export const wordsOf = (text = '') => folded(text).match(/[A-Z0-9]+/g) ?? [];
-
-/**
- * The ways a filing may spell what was typed, as plain words. An apostrophe is tried both as a
- * break and as nothing, since filings hold O'BRIEN and OBRIEN alike.
- */
-export const spellingsOf = (text) =>
-  uniq([' ', ''].map((gap) => wordsOf(text.replace(APOSTROPHES, gap)).join(' '))).filter(Boolean);
 
 /** A test of filed text: for one of the spellings, every word begins a word of the text. */
 export function beginningsTest(spellings) {

@@ -17,6 +17,8 @@ const linkSchema = (cycle) =>
     cycle: cycle.optional(),
     election: z.coerce.number().int().multipleOf(2).min(FIRST_CYCLE).optional().catch(undefined),
     record: z.coerce.string().optional(),
+    // A list that one of the FEC's summaries opened says why the two differ.
+    via: z.literal('summary').optional().catch(undefined),
   });
 
 const CANDIDATE_LINK = linkSchema(oneCycle);
@@ -34,12 +36,18 @@ function read(schema, params) {
 /** A link's parameters as `{ link }`, or `{ problem }`. */
 export const readCandidateLink = (params) => read(CANDIDATE_LINK, params);
 
+const showsUncounted = ({ counted }) => z.stringbool().safeParse(counted).data === false;
+
 /** The same for a list, whose `link.filter` is read from the link too. */
 export function readListLink(params) {
   const { link, problem } = read(LIST_LINK, params);
   if (problem) return { problem };
-  // States may repeat, as they do on fec.gov.
-  const texts = { ...params, state: params.state && String(params.state) };
+  const texts = {
+    ...params,
+    // States may repeat, as they do on fec.gov.
+    state: params.state && String(params.state),
+    records: params.records ?? (showsUncounted(params) ? 'all' : undefined),
+  };
   const repeated = Object.keys(FIELDS).find((name) => Array.isArray(texts[name]));
   if (repeated) return { problem: `This link gives “${repeated}” more than once.` };
   const { filter, errors } = readFilter(texts, { cycle: link.cycle, decimalMark: '.' });
@@ -55,7 +63,7 @@ const linkTo =
   (pathname) =>
   ({ filter = {}, ...params }) => ({
     pathname,
-    params: pickBy({ ...params, ...filterLinkParams(filter) }, Boolean),
+    params: { ...pickBy(params, Boolean), ...pickBy(textsOf(filter), Boolean) },
   });
 
 export const candidateLink = linkTo('/candidate/[id]');

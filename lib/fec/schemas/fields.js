@@ -1,6 +1,7 @@
 /** The kinds of field that the provider's rows share. */
 import { z } from 'zod';
 import { toCents } from '../../finance/amounts';
+import { plainLine } from '../../finance/words';
 
 export const optional = (schema) => schema.nullish().transform((value) => value ?? undefined);
 export const listOf = (schema) =>
@@ -11,7 +12,7 @@ export const listOf = (schema) =>
 
 // Text is tidied once for each row, below: a transform for each field is much slower.
 export const text = z.string().nullish();
-export const tidy = (value) => value?.trim() || undefined;
+export const tidy = (value) => (value && plainLine(value)) || undefined;
 export const code = (value) => tidy(value)?.toUpperCase();
 
 export const cents = z.number().transform(toCents);
