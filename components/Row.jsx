@@ -6,13 +6,13 @@ import { space, TARGET } from '../lib/theme';
 import AppText from './AppText';
 import Icon from './Icon';
 import Touchable from './Touchable';
-import { whenChanged } from './whenChanged';
 
 /**
  * A row of a card: an icon, a label over captions, and a value, with any children below.
  * With `onPress` it ends in a chevron, unless `trailing` says otherwise. `tight` pads it less.
+ * `wide` gives a long label the whole line, and puts the value beside the first caption.
  */
-function PlainRow({
+export default function Row({
   icon,
   iconTone,
   label,
@@ -23,10 +23,13 @@ function PlainRow({
   onPress,
   trailing = onPress && 'forward',
   tight,
+  wide,
   children,
   ...props
 }) {
   const styles = useStyles();
+  const lines = captions.filter(Boolean);
+  const isValueBelow = wide && value && lines.length > 0;
   const content = (
     <>
       {icon && <Icon name={icon} tone={iconTone} />}
@@ -64,9 +67,6 @@ function PlainRow({
     </View>
   );
 }
-
-const Row = whenChanged(PlainRow);
-export default Row;
 
 /** A row that does something in place. */
 export function ActionRow({ tone = 'accent', ...props }) {

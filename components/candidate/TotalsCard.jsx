@@ -15,7 +15,7 @@ import Touchable from '../Touchable';
 import { whenChanged } from '../whenChanged';
 import { PARTIAL, sizeText } from '../wording';
 import {
-  committeeNotices,
+  listNotices,
   headlineOf,
   OTHER_NOTE,
   otherSourcesOf,
@@ -113,7 +113,7 @@ export default function TotalsCard({
           shares={sharesOf(reported, sums)}
           onPress={() => setExplaining(true)}
         />
-        {committeeNotices(campaign).map(({ text, otherId }) => (
+        {listNotices(campaign).map(({ text, otherId }) => (
           <Row
             key={text}
             tight

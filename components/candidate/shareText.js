@@ -3,7 +3,7 @@ import { cycleLabel } from '../../lib/finance/cycles';
 import { dotted, money } from '../../lib/format';
 import { OUTDATED, PARTIAL, SO_FAR } from '../wording';
 import {
-  committeeNotices,
+  listNotices,
   headlineOf,
   otherSourcesOf,
   SOURCE_LABELS,
@@ -47,7 +47,7 @@ export function describeCandidate(campaign, records, kind) {
       ...otherSourcesOf(reported).map(
         ([source, cents]) => `${SOURCE_LABELS[source]}: ${money(cents)} (as reported)`,
       ),
-      ...committeeNotices(campaign).map(({ text }) => text),
+      ...listNotices(campaign).map(({ text }) => text),
       donors.length > 0 &&
         `Top contributors${among}, before refunds (${exact ? 'exact' : PARTIAL.toLowerCase()}):`,
       ...donors,
