@@ -1,12 +1,12 @@
-import { Children, Fragment, memo } from 'react';
+import { Children, Fragment } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { paletteStyles } from '../lib/hooks/usePalette';
 import { corner, space } from '../lib/theme';
 import AppText from './AppText';
 
-const Hairline = memo(function Hairline() {
+function Hairline() {
   return <View style={useStyles().hairline} />;
-});
+}
 
 /** Rows grouped in a bordered card, with hairlines between them. */
 export default function Card({ children, ...props }) {

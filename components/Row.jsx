@@ -37,12 +37,17 @@ export default function Row({
         <AppText
           variant={labelVariant}
           tone={tone}
-          style={value ? styles.beforeValue : styles.line}
+          style={value && !isValueBelow ? styles.beforeValue : styles.line}
         >
           {label}
         </AppText>
+        {isValueBelow && (
+          <AppText variant="caption" style={[styles.beforeValue, styles.onValuesBaseline]}>
+            {lines[0]}
+          </AppText>
+        )}
         {value}
-        {captions.filter(Boolean).map((caption, at) => (
+        {lines.slice(isValueBelow ? 1 : 0).map((caption, at) => (
           <AppText key={at} variant="caption" style={styles.line}>
             {caption}
           </AppText>
@@ -116,5 +121,6 @@ const useStyles = paletteStyles((palette) => ({
   },
   line: { width: '100%' },
   beforeValue: { flexGrow: 1, flexBasis: scaledWidth(110) },
+  onValuesBaseline: { paddingTop: 2 },
   block: { gap: space.xs, paddingHorizontal: space.lg, paddingVertical: space.md },
 }));

@@ -1,5 +1,5 @@
 /** The figures of the totals card, in words that the card, its sheet and Share all use. */
-import { mapValues, uniqBy } from 'es-toolkit';
+import { compact, mapValues, uniqBy } from 'es-toolkit';
 import { OFFICES } from '../../lib/finance/candidates';
 import { cycleLabel } from '../../lib/finance/cycles';
 import { CATEGORY_LABELS } from '../../lib/finance/filings';
@@ -46,20 +46,26 @@ export function otherSourcesOf(reported = {}) {
 
 export const committeeName = ({ formerName, name, id }) => formerName ?? name ?? id;
 
-/** What a reader must know about whose money this is, each `{ text, otherId }`. */
-export function committeeNotices({ scope, committees = [] }) {
-  const notices = committees.flatMap((committee) => {
-    const name = committeeName(committee);
-    if (committee.converted) {
-      const text = `${name} became a PAC${committee.name ? `, ${committee.name},` : ''} in ${cycleLabel(committee.cycle)}. Its reported totals include what it raised afterwards; its records count only until then.`;
-      return [{ text }];
-    }
-    return (committee.candidateIds ?? [])
-      .filter((id) => id !== scope.id)
-      .map((otherId) => ({
-        otherId,
-        text: `${name} is shared with a candidacy for ${OFFICES[otherId[0]] ?? 'office'}, ${otherId}. All its money shows for both.`,
-      }));
-  });
-  return uniqBy(notices, ({ text }) => text);
+function committeeNotices(committee) {
+  const name = committeeName(committee);
+  if (committee.converted) {
+    const text = `${name} became a PAC${committee.name ? `, ${committee.name},` : ''} in ${cycleLabel(committee.cycle)}. Its reported totals include what it raised afterwards; its records count only until then.`;
+    return [{ text }];
+  }
+  return committee.sharedWith.map((other) => ({
+    otherId: other.id,
+    text: `${name} is shared with ${other.name ? `${other.name}, a` : 'another'} candidate for ${OFFICES[other.id[0]] ?? 'office'}. All its money shows for both.`,
+  }));
 }
+
+const lagNotice = ({ through, recordsThrough } = {}) =>
+  recordsThrough && {
+    text: `Records go only through ${dayText(recordsThrough)}. The FEC is still processing those through ${dayText(through)}.`,
+  };
+
+/** What a reader of any list must know about whose money it is, and up to when: `{ text, otherId }`. */
+export const listNotices = ({ committees = [], reported }) =>
+  uniqBy(
+    compact([...committees.flatMap(committeeNotices), lagNotice(reported)]),
+    ({ text }) => text,
+  );
