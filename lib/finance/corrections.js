@@ -2,7 +2,8 @@
  * A gift that is moved to a spouse or to another election is filed as a negative memo, answered by
  * one positive memo of the same committee, day and size.
  */
-import { groupBy, partition, sortBy } from 'es-toolkit';
+import { groupBy, partition } from 'es-toolkit';
+import { byId } from './order';
 import { contributorKey } from './words';
 
 const SAYS_MOVED = /RE-?(ATTRIB|DESIG)/i;
@@ -13,23 +14,33 @@ const eventOf = ({ committeeId, cycle, date, cents }) =>
 const nameOf = (row) => contributorKey(row.contributorName);
 const surnameOf = (row) => nameOf(row).split(',')[0];
 
-/** Tests of a memo against a negative one, surest first. A partner's share can look the same. */
+const saysMoved = (memo) => SAYS_MOVED.test(memo.memoText ?? '');
+const anyMemo = () => true;
+const anyone = () => '';
+
+/**
+ * Which memos may answer a negative one, and what the two must share, surest first. A partner's
+ * share of a firm's gift can look the same, so only a `plain` fit holds whatever else was filed.
+ */
 const FITS = [
-  (memo, negative) => nameOf(memo) === nameOf(negative),
-  (memo) => SAYS_MOVED.test(memo.memoText ?? ''),
-  (memo, negative) => surnameOf(memo) === surnameOf(negative),
-  () => true,
+  { among: anyMemo, share: nameOf, plain: true },
+  { among: saysMoved, share: surnameOf, plain: true },
+  { among: saysMoved, share: anyone },
+  { among: anyMemo, share: surnameOf },
+  { among: anyMemo, share: anyone },
 ];
 
-/** Maps each answering memo among one event's to the negative memo that it answers. */
-function pairUp(memos) {
-  const [negatives, positives] = partition(sortBy(memos, ['id']), ({ cents }) => cents < 0);
+/** Maps each answering memo among one event's to its fit. */
+function pairUp(negatives, positives) {
   const answers = new Map();
   let unanswered = negatives;
-  for (const fits of FITS) {
+  for (const fit of FITS) {
+    if (!unanswered.length) break;
+    const free = positives.filter((memo) => !answers.has(memo) && fit.among(memo)).reverse();
+    const waiting = groupBy(free, fit.share);
     unanswered = unanswered.filter((negative) => {
-      const answer = positives.find((memo) => !answers.has(memo) && fits(memo, negative));
-      if (answer) answers.set(answer, negative);
+      const answer = waiting[fit.share(negative)]?.pop();
+      if (answer) answers.set(answer, fit);
       return !answer;
     });
   }
@@ -37,9 +48,8 @@ function pairUp(memos) {
 }
 
 /**
- * The rows, with each answering memo counted. Every positive memo of a person also gets `rests`:
- * on 'itself' (it answers a negative in its own name), on 'rivals' (the other memos of its event)
- * or on 'silence' (no negative memo is known).
+ * The rows, with each answering memo counted. A positive memo whose place could change with rows
+ * that are not held gets `dependsOn`: its event's 'negatives', or its event's other 'memos' too.
  */
 export function withCorrections(rows) {
   const events = groupBy(
@@ -48,12 +58,16 @@ export function withCorrections(rows) {
   );
   const settled = new Map();
   for (const memos of Object.values(events)) {
-    const answers = pairUp(memos);
-    const unsure = memos.some(({ cents }) => cents < 0) ? 'rivals' : 'silence';
-    for (const memo of memos.filter(({ cents }) => cents > 0)) {
-      const negative = answers.get(memo);
-      const rests = negative && nameOf(negative) === nameOf(memo) ? 'itself' : unsure;
-      settled.set(memo, { ...memo, counts: Boolean(negative), rests });
+    const [negatives, positives] = partition(memos.sort(byId), ({ cents }) => cents < 0);
+    const answers = pairUp(negatives, positives);
+    const unsure = negatives.length ? 'memos' : 'negatives';
+    for (const memo of positives) {
+      const fit = answers.get(memo);
+      settled.set(memo, {
+        ...memo,
+        counts: Boolean(fit),
+        dependsOn: fit?.plain ? undefined : unsure,
+      });
     }
   }
   return rows.map((row) => settled.get(row) ?? row);

@@ -1,26 +1,36 @@
-import { cameThroughTransfer } from './counting';
-import { contributorKey } from './words';
+import { cameThroughTransfer, isGift } from './counting';
 
 export const TOP_PLACES = 10;
 
-const isNewer = (row, other) => (row.date ?? '') + row.id > (other.date ?? '') + other.id;
+const standing = (record) => Number(isGift(record)) - Number(Boolean(record.refund));
+
+/** A contributor is described by their newest gift: corrections and refunds often leave things out. */
+export function describesBetter(record, other) {
+  if (!other) return true;
+  const ahead = standing(record) - standing(other);
+  return ahead
+    ? ahead > 0
+    : `${record.date ?? ''} ${record.id}` > `${other.date ?? ''} ${other.id}`;
+}
 
 /**
- * Every contributor among the rows that count, from the largest sum down, with ties by name.
- * `latest` is their newest row, and `transferred` the part of their sum that came through transfers.
+ * Every contributor with a sum above zero, from the largest down, with ties by name. `latest` is the
+ * record that describes them. `transferred` and `refunded` are parts of their sum.
  */
-export function rankContributors(rows) {
-  const donors = new Map();
-  for (const row of rows) {
-    const key = row.counts && contributorKey(row.contributorName);
-    if (!key) continue;
-    if (!donors.has(key)) donors.set(key, { key, cents: 0, transferred: 0, latest: row });
-    const donor = donors.get(key);
-    donor.cents += row.cents;
-    if (row.memo && cameThroughTransfer(row)) donor.transferred += row.cents;
-    if (isNewer(row, donor.latest)) donor.latest = row;
+export function rankContributors(records) {
+  const sums = new Map();
+  for (const record of records) {
+    const { contributor, cents } = record;
+    if (!record.counts || !contributor) continue;
+    if (!sums.has(contributor))
+      sums.set(contributor, { ...contributor, cents: 0, transferred: 0, refunded: 0 });
+    const sum = sums.get(contributor);
+    sum.cents += cents;
+    if (record.refund) sum.refunded += cents;
+    if (record.memo && cameThroughTransfer(record)) sum.transferred += cents;
+    if (describesBetter(record, sum.latest)) sum.latest = record;
   }
-  return [...donors.values()]
+  return [...sums.values()]
     .filter(({ cents }) => cents > 0)
     .sort((a, b) => b.cents - a.cents || (a.key < b.key ? -1 : 1));
 }

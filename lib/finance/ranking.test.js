@@ -1,11 +1,11 @@
 import { sumBy } from 'es-toolkit';
 import * as fc from 'fast-check';
-import { withCorrections } from './corrections';
 import { classify, tally } from './counting';
 import { rankContributors, topTen } from './ranking';
+import { recordsFrom } from './records';
 
 const rowsOf = (list) =>
-  withCorrections(
+  recordsFrom(
     list.map(([contributorName, cents, fields], at) =>
       classify({
         id: String(100 + at),
@@ -156,7 +156,7 @@ test('however gifts are moved, and in whatever order rows arrive, the sum and th
   );
 });
 
-test('a memo in her own name answers before a spouse who was filed first, and each says what it rests on', () => {
+test('a memo in her own name answers before a spouse who was filed first, and each says what it dependsOn on', () => {
   const rows = rowsOf([
     ['DOE, JOHN', 500, { memo }],
     ['DOE, JANE', -500, { memo }],
@@ -165,14 +165,14 @@ test('a memo in her own name answers before a spouse who was filed first, and ea
     ['DOE, JANE', -900, { memo }],
     ['DOE, JOHN', 900, { memo }],
   ]);
-  expect(rows.filter(({ cents }) => cents > 0).map(({ counts, rests }) => [counts, rests])).toEqual(
-    [
-      [false, 'rivals'],
-      [true, 'itself'],
-      [false, 'silence'],
-      [true, 'rivals'],
-    ],
-  );
+  expect(
+    rows.filter(({ cents }) => cents > 0).map(({ counts, dependsOn }) => [counts, dependsOn]),
+  ).toEqual([
+    [false, 'memos'],
+    [true, undefined],
+    [false, 'negatives'],
+    [true, 'memos'],
+  ]);
 });
 
 test("only a transfer's share of a sum is marked as that", () => {
