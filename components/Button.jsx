@@ -3,12 +3,19 @@ import { corner, space } from '../lib/theme';
 import AppText from './AppText';
 import Icon from './Icon';
 import Touchable from './Touchable';
-import { whenChanged } from './whenChanged';
 
 const TONES = { filled: 'onAccent', outlined: 'accent', plain: 'accent', destructive: 'negative' };
 
 /** With an icon and no label, it needs an `aria-label`. */
-function Button({ label, icon, kind = 'filled', tone = TONES[kind], sizeLimit, style, ...props }) {
+export default function Button({
+  label,
+  icon,
+  kind = 'filled',
+  tone = TONES[kind],
+  sizeLimit,
+  style,
+  ...props
+}) {
   const styles = useStyles();
   return (
     <Touchable style={[styles.button, styles[kind], style]} {...props}>
@@ -21,8 +28,6 @@ function Button({ label, icon, kind = 'filled', tone = TONES[kind], sizeLimit, s
     </Touchable>
   );
 }
-
-export default whenChanged(Button);
 
 const useStyles = paletteStyles((palette) => ({
   button: {

@@ -5,10 +5,9 @@ import { corner, space } from '../lib/theme';
 import AppText from './AppText';
 import Icon from './Icon';
 import Touchable from './Touchable';
-import { whenChanged } from './whenChanged';
 
 /** A pill. `selected` makes it a toggle that fills solid; `tinted` marks one that holds a value. */
-function PlainChip({ label, selected, tinted, icon, ...props }) {
+export default function Chip({ label, selected, tinted, icon, ...props }) {
   const styles = useStyles();
   const tone = (selected && 'onAccent') || (tinted && 'accent') || 'text';
   return (
@@ -24,9 +23,6 @@ function PlainChip({ label, selected, tinted, icon, ...props }) {
     </Touchable>
   );
 }
-
-const Chip = whenChanged(PlainChip);
-export default Chip;
 
 export function ChipGroup(props) {
   return <View role="group" style={layout.group} {...props} />;

@@ -1,15 +1,38 @@
+/** "Load all" is one control from its offer, through Stop, to its end, so that it keeps the focus. */
+import { noop } from 'es-toolkit';
+import { useState } from 'react';
 import { counted } from '../lib/format';
-import { ActionRow, NoteRow } from './Row';
+import { ActionRow } from './Row';
+import Spinner from './Spinner';
 
-/** "Load all", and while it runs its progress and a way to stop. `unread` rows remain. */
-export default function LoadAllRow({ load, unread, label }) {
-  if (load.busy && load.extent === 'all') {
-    return (
-      <>
-        <NoteRow busy>{`Loading… ${counted(unread, 'record')} to go`}</NoteRow>
-        <ActionRow key="stop" label="Stop" onPress={load.stop} />
-      </>
-    );
+/**
+ * The control's `{ stage, progress, onPress }`, or undefined when there is none to show. It stays
+ * at the stage 'done' for a reader who pressed it, until its `subject` changes.
+ */
+export function useLoadAll({ task, unread, canLoadAll, value, loadAll, stop }, subject = '') {
+  const [pressedFor, setPressedFor] = useState();
+  if (task === 'all')
+    return { stage: 'running', progress: `${counted(unread, 'record')} to go`, onPress: stop };
+  const wasPressed = pressedFor === subject;
+  if (wasPressed && !canLoadAll && value?.done) return { stage: 'done', onPress: noop };
+  function start() {
+    setPressedFor(subject);
+    loadAll();
   }
-  return <ActionRow key="start" label={label} onPress={load.loadAll} />;
+  const isOffered = wasPressed || (canLoadAll && task !== 'unasked');
+  return isOffered ? { stage: 'offered', wasPressed, onPress: start } : undefined;
+}
+
+export const STAGE_LABELS = { running: 'Stop', done: 'All records are loaded' };
+
+export default function LoadAllRow({ stage, progress, onPress, label }) {
+  return (
+    <ActionRow
+      label={STAGE_LABELS[stage] ?? label}
+      tone={stage === 'done' ? 'secondary' : 'accent'}
+      captions={[progress]}
+      value={progress && <Spinner />}
+      onPress={onPress}
+    />
+  );
 }

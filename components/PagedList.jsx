@@ -1,6 +1,5 @@
-import { memo, useCallback, useState } from 'react';
+import { useLayoutEffect, useRef } from 'react';
 import { FlatList, Platform, StyleSheet, View } from 'react-native';
-import { useFirstDraw } from '../lib/hooks/useFirstDraw';
 import { space } from '../lib/theme';
 import Card, { CardSlice } from './Card';
 import { PullToRefresh } from './Freshness';
@@ -8,15 +7,15 @@ import ProblemRow, { firstError } from './Problem';
 import { ActionRow, NoteRow } from './Row';
 
 const NO_ROWS = [];
-const ROWS_IN_SIGHT = 5;
+const ROWS_IN_SIGHT = 7;
 
-const Slice = memo(function Slice({ RowComponent, first, last, ...props }) {
+function Slice({ RowComponent, first, last, item, rowProps }) {
   return (
     <CardSlice first={first} last={last}>
-      <RowComponent {...props} />
+      <RowComponent item={item} {...rowProps} />
     </CardSlice>
   );
-});
+}
 
 /** Why the rows end where they do. Only a finished load may say that there are none. */
 function ListEnd({ load, needs, isEmpty, empty }) {
@@ -32,13 +31,6 @@ function ListEnd({ load, needs, isEmpty, empty }) {
     ];
   }
   return <Card>{content()}</Card>;
-}
-
-/** A scrolled list keeps its measurements, which would misplace another's rows, so it is replaced. */
-function useListKey(resetKey) {
-  const [{ key, scrolledUnder }, setState] = useState({ key: 0 });
-  if (scrolledUnder && scrolledUnder !== resetKey) setState({ key: key + 1 });
-  return [key, () => scrolledUnder || setState({ key, scrolledUnder: resetKey })];
 }
 
 /**
@@ -59,35 +51,24 @@ export default function PagedList({
   resetKey,
   ...props
 }) {
-  const lastAt = rows.length - 1;
-  const renderItem = useCallback(
-    ({ item, index }) => (
-      <Slice
-        {...{ RowComponent, item }}
-        {...rowProps}
-        first={index === 0}
-        last={index === lastAt}
-      />
-    ),
-    [RowComponent, rowProps, lastAt],
-  );
-  // By place, not id: an amended report renumbers its rows, and the reader must stay where they are.
-  const keyOf = useCallback((_, index) => `${resetKey}/${index}`, [resetKey]);
-  const [listKey, noteScroll] = useListKey(resetKey);
-
-  const isLong = rows.length > ROWS_IN_SIGHT;
-  const isNew = useFirstDraw(`${resetKey} ${isLong}`) && isLong;
+  const list = useRef();
+  useLayoutEffect(() => {
+    list.current.scrollToOffset({ offset: 0, animated: false });
+  }, [resetKey]);
 
   const { value, done, stalled, busy, error, holdsMore } = load;
-  const canGoOn = !isNew && (holdsMore || (value && !done && !stalled && !busy && !error));
+  const canGoOn = holdsMore || (value && !done && !stalled && !busy && !error);
+  const lastAt = rows.length - 1;
 
   return (
     <FlatList
-      key={listKey}
-      data={isNew ? rows.slice(0, ROWS_IN_SIGHT) : rows}
-      keyExtractor={keyOf}
-      renderItem={renderItem}
-      onScroll={noteScroll}
+      ref={list}
+      data={rows}
+      // By place, not id: an amended report renumbers its rows, and the reader must stay put.
+      keyExtractor={(_, index) => `${resetKey}/${index}`}
+      renderItem={({ item, index }) => (
+        <Slice {...{ RowComponent, item, rowProps }} first={index === 0} last={index === lastAt} />
+      )}
       initialNumToRender={ROWS_IN_SIGHT}
       windowSize={7}
       removeClippedSubviews={Platform.OS === 'android'}
@@ -99,12 +80,10 @@ export default function PagedList({
       contentContainerStyle={styles.content}
       ListHeaderComponent={<View style={styles.header}>{header}</View>}
       ListFooterComponent={
-        isNew ? null : (
-          <View style={[styles.footer, rows.length > 0 && styles.afterRows]}>
-            {needs.length ? <ListEnd {...{ load, needs, empty }} isEmpty={!rows.length} /> : empty}
-            {footnote}
-          </View>
-        )
+        <View style={[styles.footer, rows.length > 0 && styles.afterRows]}>
+          {needs.length ? <ListEnd {...{ load, needs, empty }} isEmpty={!rows.length} /> : empty}
+          {footnote}
+        </View>
       }
       {...props}
     />

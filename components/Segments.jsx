@@ -1,4 +1,3 @@
-import { memo } from 'react';
 import { View } from 'react-native';
 import { paletteStyles } from '../lib/hooks/usePalette';
 import { corner, space } from '../lib/theme';
@@ -6,7 +5,7 @@ import AppText from './AppText';
 import Touchable from './Touchable';
 
 /** One choice among a few. `options` maps each value to its label. */
-function Segments({ label, options, value, onChange }) {
+export default function Segments({ label, options, value, onChange }) {
   const styles = useStyles();
   return (
     <View role="radiogroup" aria-label={label} style={styles.track}>
@@ -26,8 +25,6 @@ function Segments({ label, options, value, onChange }) {
     </View>
   );
 }
-
-export default memo(Segments);
 
 const useStyles = paletteStyles((palette) => ({
   track: {

@@ -1,6 +1,7 @@
 import { compact } from 'es-toolkit';
 import { useState } from 'react';
 import { Share } from 'react-native';
+import { plainLine } from '../lib/finance/words';
 import { momentText } from '../lib/format';
 import AppText from './AppText';
 import { Footnote } from './Card';
@@ -18,7 +19,9 @@ export default function ShareButton({ describe, loads, disabled }) {
   function share() {
     const { lines, pages } = describe();
     const source = `Source: Federal Election Commission, retrieved ${momentText(oldestOf(loads))}.`;
-    const message = compact([...lines, source, ...pages]).join('\n');
+    const message = compact([...lines, source, ...pages])
+      .map(plainLine)
+      .join('\n');
     Share.share({ message }).catch((error) => error.name === 'AbortError' || setUnshared(message));
   }
   return (

@@ -5,10 +5,8 @@ export const PARTIAL = 'Based on loaded records';
 
 export const SO_FAR = 'so far';
 
-export const OUTDATED = 'Saved by an earlier version of the app, which did not read corrections';
-
 export const CORPORATE_NOTE =
-  'Corporate means organizations such as partnerships, LLCs and tribes. Corporations cannot give to candidates directly; their PACs are under PAC.';
+  'Corporate means organizations such as partnerships and LLCs (most tribes are filed as individuals). Corporations cannot give to candidates directly; their PACs are under PAC.';
 
 export const SAVE_FAILED = 'The last change couldn’t be saved. Free up space on this device.';
 

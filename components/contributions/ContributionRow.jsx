@@ -1,3 +1,4 @@
+import { kindLabel } from '../../lib/finance/committeeKinds';
 import { exclusionNote } from '../../lib/finance/counting';
 import { countingNote, electionLabel, typeLabel } from '../../lib/finance/filings';
 import { dayText, dotted, money, spoken } from '../../lib/format';
@@ -5,14 +6,23 @@ import Badge from '../Badge';
 import Money from '../Money';
 import Row from '../Row';
 
-export default function ContributionRow({ item: row, onOpen }) {
+const LEFT_OUT = 'not in the sum';
+
+/** Among records of its own kind, one that is no contribution is still in the list's sum. */
+function noteOn(row, { records }) {
+  if (row.counts) return countingNote(row);
+  if (records === 'passed') return row.repeats && dotted('Repeats another memo', LEFT_OUT);
+  return dotted(exclusionNote(row), records === 'all' && LEFT_OUT);
+}
+
+export default function ContributionRow({ item: row, filter, onOpen }) {
   const name = row.contributorName ?? 'Name not reported';
   const facts = [
     row.date ? dayText(row.date) : 'Date not reported',
-    typeLabel(row),
+    kindLabel(row) ?? typeLabel(row),
     electionLabel(row),
   ];
-  const note = row.counts ? countingNote(row) : dotted(exclusionNote(row), 'not in the sum');
+  const note = noteOn(row, filter);
   return (
     <Row
       testID="contribution-row"
@@ -24,7 +34,7 @@ export default function ContributionRow({ item: row, onOpen }) {
       aria-label={spoken(name, money(row.cents), ...facts, row.employer, note)}
       onPress={() => onOpen(row)}
     >
-      {note && <Badge>{note}</Badge>}
+      {note ? <Badge>{note}</Badge> : null}
     </Row>
   );
 }

@@ -1,15 +1,18 @@
+import { compact } from 'es-toolkit';
 import { useRouter } from 'expo-router';
-import { useMemo, useState } from 'react';
-import { ALL_CYCLES, noReportsText } from '../../lib/finance/cycles';
-import { SEGMENTS } from '../../lib/finance/filterFields';
+import { useState } from 'react';
+import { ALL_CYCLES } from '../../lib/finance/cycles';
 import {
-  ALL_CYCLES_NEEDS,
   canSpanCycles,
+  changed,
   chipsOf,
   cleared,
   movedTo,
-  narrows,
+  narrowingChips,
+  without,
 } from '../../lib/finance/filters';
+import { MATCHES } from '../../lib/finance/matches';
+import { passedOnBy } from '../../lib/finance/passedOn';
 import { useCampaign } from '../../lib/hooks/useCampaign';
 import {
   keepContribution,
@@ -17,79 +20,108 @@ import {
   useContributions,
 } from '../../lib/hooks/useContributions';
 import { useOpenScreen } from '../../lib/hooks/useNavigate';
-import { candidateLink, contributionLink, filterLinkParams } from '../../lib/navigation/links';
+import {
+  candidateLink,
+  contributionLink,
+  contributionsLink,
+  filterLinkParams,
+} from '../../lib/navigation/links';
 import { committeeNotices } from '../candidate/figures';
 import { UnknownCandidate } from '../CandidateRoute';
-import Card, { Footnote } from '../Card';
+import Card from '../Card';
 import FiltersSheet from '../filters/FiltersSheet';
-import { LastUpdated, SavedDataBanner } from '../Freshness';
+import { SavedDataBanner } from '../Freshness';
 import PagedList from '../PagedList';
 import { ActionRow, NoteRow } from '../Row';
 import Screen, { BarButton } from '../Screen';
 import ShareButton from '../ShareButton';
-import { CORPORATE_NOTE, NONE_READABLE } from '../wording';
 import ContributionRow from './ContributionRow';
-import ListControls from './ListControls';
-import ListSummary from './ListSummary';
-import { describeList } from './listWording';
+import { describeList } from './describeList';
+import GroupRow, { scaleOf } from './GroupRow';
+import ListHeader from './ListHeader';
+import { emptyMessage, listNotes, reportsEndText } from './listNotes';
 
-function emptyMessage({ hasNoTotals, cycle }, filter, list) {
-  if (!list.value) return `${ALL_CYCLES_NEEDS}. Add one, or choose a cycle.`;
-  if (!list.value.exact) return NONE_READABLE;
-  if (narrows(filter) || filter.counted) return 'No contributions match these filters.';
-  if (filter.type) return `No ${SEGMENTS[filter.type]} records of $100 or more in this cycle.`;
-  return hasNoTotals ? noReportsText(cycle) : 'No records of $100 or more in this cycle.';
+function EmptyList({ campaign, filter, answer, onChange }) {
+  return (
+    <Card>
+      <NoteRow>{emptyMessage(campaign, filter, answer)}</NoteRow>
+      {narrowingChips(filter).length > 0 && (
+        <ActionRow label="Clear filters" onPress={() => onChange(cleared(filter))} />
+      )}
+      {answer && !filter.records && !filter.type && !campaign.hasNoTotals && (
+        <ActionRow
+          label="Look among loans, transfers and memos"
+          onPress={() => onChange(changed(filter, { records: 'all' }))}
+        />
+      )}
+    </Card>
+  );
 }
 
-export default function ContributionsScreen({ link: { id, filter, cycle: chosen } }) {
+export default function ContributionsScreen({ link }) {
+  const { id, filter } = link;
   const router = useRouter();
   const openScreen = useOpenScreen();
   const [editing, setEditing] = useState(false);
-  const campaign = useCampaign(id, chosen);
+  const campaign = useCampaign(id, link.cycle);
   const { candidate, cycle, cycles, header, committeeLoads } = campaign;
-  const scopeFor = (wanted) =>
-    cycle !== ALL_CYCLES || canSpanCycles(wanted) ? campaign.scope : undefined;
+  const canAsk = (wanted) => cycle !== ALL_CYCLES || canSpanCycles(wanted);
+  const scopeFor = (wanted) => (canAsk(wanted) ? campaign.scope : undefined);
   const list = useContributions(scopeFor(filter), filter);
-  const { value, fetchedAt, failure } = list;
-
-  const rowProps = useMemo(
-    () => ({
-      onOpen(row) {
-        keepContribution(row, { fetchedAt, failure });
-        openScreen(contributionLink({ id, cycle: row.cycle, record: row.id }));
-      },
-    }),
-    [openScreen, id, fetchedAt, failure],
-  );
+  const { value: answer, fetchedAt } = list;
 
   if (campaign.notFound) return <UnknownCandidate id={id} />;
 
+  const show = (nextCycle, next) =>
+    router.setParams({ cycle: nextCycle, via: undefined, ...filterLinkParams(next) });
   function apply(next) {
     prepareContributions(scopeFor(next), next);
     setEditing(false);
-    router.setParams({ cycle, ...filterLinkParams(next) });
+    show(cycle, next);
   }
-  const chooseCycle = (next) =>
-    router.setParams({ cycle: next, ...filterLinkParams(movedTo(filter, next)) });
+  function openGroup(next) {
+    prepareContributions(scopeFor(next), next);
+    openScreen(contributionsLink({ id, cycle, filter: next }));
+  }
+  function openRecord(row) {
+    keepContribution({ ...row, passedOnBy: passedOnBy(row, answer.records) }, list);
+    openScreen(contributionLink({ id, cycle: row.cycle, record: row.id }));
+  }
 
   const name = candidate?.name ?? id;
-  const active = chipsOf(filter).length;
-  const notices = committeeNotices(campaign);
+  const active = narrowingChips(filter).length;
   const loads = [list, ...committeeLoads];
-  const isAsked = cycle !== ALL_CYCLES || canSpanCycles(filter);
   const needs = campaign.scope ? loads : [...loads, header];
-  const hasFigures =
-    value &&
-    (value.rows.length > 0 ||
-      value.employers.length > 0 ||
-      (value.canFinish && (!list.busy || list.extent)));
+  const notes = listNotes(campaign, link, answer);
+  const warnings = committeeNotices(campaign).map(({ text }) => text);
+  const reportsEnd = reportsEndText(campaign, filter);
+  // Leaving out a match is no new list, so the reader keeps their place.
+  const subject = JSON.stringify([cycle, without(filter, Object.keys(MATCHES))]);
+
+  const content = answer?.groups
+    ? {
+        rows: answer.groups,
+        RowComponent: GroupRow,
+        rowProps: { filter, exact: answer.exact, scale: scaleOf(answer.groups), onOpen: openGroup },
+        load: { ...list, done: answer.done, holdsMore: false },
+        // More records would reorder the groups under a finger, so they load only when asked for.
+        onEndReached: undefined,
+      }
+    : {
+        rows: list.rows,
+        RowComponent: ContributionRow,
+        rowProps: { filter, onOpen: openRecord },
+        load: list,
+      };
 
   const actions = (
     <>
       <ShareButton
         loads={loads}
-        disabled={!value || !fetchedAt}
-        describe={() => describeList({ name, cycle, filter, notices }, list)}
+        disabled={!answer || !fetchedAt}
+        describe={() =>
+          describeList({ name, cycle, filter, notes: [...warnings, reportsEnd, ...notes] }, list)
+        }
       />
       <BarButton
         testID="filters-open"
@@ -108,37 +140,18 @@ export default function ContributionsScreen({ link: { id, filter, cycle: chosen 
       <SavedDataBanner loads={loads} />
       <PagedList
         testID="contribution-list"
-        resetKey={JSON.stringify([cycle, filter])}
-        load={list}
-        needs={isAsked ? needs : []}
-        rows={list.rows}
-        RowComponent={ContributionRow}
-        rowProps={rowProps}
+        resetKey={subject}
+        needs={canAsk(filter) ? needs : []}
+        {...content}
         header={
-          <>
-            <ListControls
-              {...{ name, cycle, cycles, filter }}
-              onChange={apply}
-              onChooseCycle={chooseCycle}
-            />
-            {hasFigures && <ListSummary {...{ list, filter }} onChange={apply} />}
-            {notices.map(({ text }) => (
-              <Footnote key={text} tone="warning">
-                {text}
-              </Footnote>
-            ))}
-            {filter.type === 'corporate' && <Footnote>{CORPORATE_NOTE}</Footnote>}
-            <LastUpdated loads={loads} />
-          </>
+          <ListHeader
+            {...{ name, list, loads, subject, notes, cycle, cycles, filter }}
+            warnings={compact([...warnings, answer?.rows.length && reportsEnd])}
+            onChange={apply}
+            onChooseCycle={(next) => show(next, movedTo(filter, next))}
+          />
         }
-        empty={
-          <Card>
-            <NoteRow>{emptyMessage(campaign, filter, list)}</NoteRow>
-            {narrows(filter) && (
-              <ActionRow label="Clear filters" onPress={() => apply(cleared(filter))} />
-            )}
-          </Card>
-        }
+        empty={<EmptyList {...{ campaign, filter, answer }} onChange={apply} />}
       />
       <FiltersSheet
         key={JSON.stringify([cycle, chipsOf(filter)])}

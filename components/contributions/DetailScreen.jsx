@@ -1,7 +1,7 @@
 import { openURL } from 'expo-linking';
 import { useState } from 'react';
 import { countingNote, filingAddress } from '../../lib/finance/filings';
-import { dayText, dotted } from '../../lib/format';
+import { dotted } from '../../lib/format';
 import { useKeptContribution } from '../../lib/hooks/useContributions';
 import { useOpenScreen } from '../../lib/hooks/useNavigate';
 import { contributionsLink } from '../../lib/navigation/links';
@@ -16,18 +16,28 @@ import Row, { Block } from '../Row';
 import Screen from '../Screen';
 import Scroller from '../Scroller';
 import ShareButton from '../ShareButton';
-import { describeRecord, leadsOf, sectionsOf } from './recordWording';
+import {
+  describeRecord,
+  footnoteOn,
+  leadingFacts,
+  leadsOf,
+  sectionsOf,
+  titleOf,
+} from './recordWording';
 
-function Fact({ label, text }) {
+function Fact({ label, text, note }) {
   return (
     <Block accessible>
       <AppText variant="caption">{label}</AppText>
       <AppText selectable tone={text ? 'text' : 'secondary'}>
         {text || 'Not reported'}
       </AppText>
+      {note && <AppText variant="caption">{note}</AppText>}
     </Block>
   );
 }
+
+const factRow = (fact) => <Fact key={fact.label} {...fact} />;
 
 function FilingButton({ address }) {
   const [failed, setFailed] = useState(false);
@@ -60,16 +70,12 @@ export default function DetailScreen({ link: { id, cycle, record } }) {
   const leads = leadsOf(row);
   const [contributor, filing] = Object.entries(sectionsOf(row)).map(([title, facts]) => (
     <Section key={title} title={title}>
-      <Card>
-        {Object.entries(facts).map(([label, text]) => (
-          <Fact key={label} label={label} text={text} />
-        ))}
-      </Card>
+      <Card>{facts.map(factRow)}</Card>
     </Section>
   ));
   return (
     <Screen
-      title="Contribution"
+      title={titleOf(row)}
       parent={list}
       actions={<ShareButton loads={[kept]} describe={() => describeRecord(row)} />}
     >
@@ -80,13 +86,9 @@ export default function DetailScreen({ link: { id, cycle, record } }) {
             <AppText variant="caption">{dotted('Amount', countingNote(row))}</AppText>
             <Money variant="headline" cents={row.cents} selectable />
           </Block>
-          <Fact label="Date" text={row.date && dayText(row.date)} />
+          {leadingFacts(row).map(factRow)}
         </Card>
-        {!row.counts && (
-          <Footnote>
-            This record is not in the sums. About the data, in Settings, says which are.
-          </Footnote>
-        )}
+        {footnoteOn(row) && <Footnote>{footnoteOn(row)}</Footnote>}
         {contributor}
         {leads.length > 0 && (
           <Card>

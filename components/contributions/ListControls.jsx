@@ -1,25 +1,29 @@
-import { StyleSheet, View } from 'react-native';
 import { ALL_CYCLES, cycleLabel } from '../../lib/finance/cycles';
-import { outsideOf, SEGMENTS } from '../../lib/finance/filterFields';
+import { GROUPS, SEGMENTS } from '../../lib/finance/filterFields';
 import {
   ALL_CYCLES_NEEDS,
   canSpanCycles,
   changed,
   chipsOf,
+  listsContributions,
+  narrowingChips,
   valueOf,
+  without,
 } from '../../lib/finance/filters';
-import { space } from '../../lib/theme';
-import { Footnote } from '../Card';
 import { ChipGroup, RemovableChip } from '../Chip';
 import Picker, { optionsOf } from '../Picker';
 import Segments from '../Segments';
-import Toggle from '../Toggle';
-import { NO_STATE_NOTE } from '../wording';
 
-/** What chooses a list's rows, above it: the cycle, the type and the filters in force. */
-export default function ListControls({ name, cycle, cycles, filter, onChange, onChooseCycle }) {
+const GROUP_OPTIONS = [
+  { label: 'No groups' },
+  ...optionsOf(Object.keys(GROUPS), (group) => GROUPS[group]),
+];
+
+/** What chooses a list's rows, above it: the cycle, the grouping, the filters in force and the type. */
+export default function ListControls({ cycle, cycles, filter, onChange, onChooseCycle }) {
   const change = (changes) => onChange(changed(filter, changes));
-  const chips = chipsOf(filter);
+  // Groups have an order of their own.
+  const chips = filter.group ? narrowingChips(filter) : chipsOf(filter);
   const spans = canSpanCycles(filter);
   const everyCycle = {
     value: ALL_CYCLES,
@@ -29,10 +33,7 @@ export default function ListControls({ name, cycle, cycles, filter, onChange, on
   };
   return (
     <>
-      <Footnote variant="control" role="heading" aria-level={2}>
-        {name}
-      </Footnote>
-      <View style={styles.line}>
+      <ChipGroup aria-label="Cycle, grouping and filters">
         <Picker
           title="Cycle"
           any={false}
@@ -41,34 +42,30 @@ export default function ListControls({ name, cycle, cycles, filter, onChange, on
           options={[everyCycle, ...optionsOf(cycles, cycleLabel)]}
           onChange={onChooseCycle}
         />
-        <Toggle
-          label="Only rows that count"
-          value={valueOf(filter, 'counted')}
-          onChange={(counted) => change({ counted })}
+        <Picker
+          title="Group by"
+          any={false}
+          value={filter.group}
+          labelOf={(group) => `By ${GROUPS[group].toLowerCase()}`}
+          options={GROUP_OPTIONS}
+          onChange={(group) => change({ group })}
         />
-      </View>
-      <Segments
-        label="Type"
-        options={SEGMENTS}
-        value={valueOf(filter, 'type')}
-        onChange={(type) => change({ type })}
-      />
-      {chips.length > 0 && (
-        <ChipGroup aria-label="Active filters">
-          {chips.map(({ name: field, label }) => (
-            <RemovableChip
-              key={field}
-              label={label}
-              onPress={() => change({ [field]: undefined })}
-            />
-          ))}
-        </ChipGroup>
+        {chips.map(({ names, label }) => (
+          <RemovableChip
+            key={names[0]}
+            label={label}
+            onPress={() => onChange(without(filter, names))}
+          />
+        ))}
+      </ChipGroup>
+      {listsContributions(filter) && (
+        <Segments
+          label="Type"
+          options={SEGMENTS}
+          value={valueOf(filter, 'type')}
+          onChange={(type) => change({ type })}
+        />
       )}
-      {outsideOf(filter.state) && <Footnote>{NO_STATE_NOTE}</Footnote>}
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  line: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', gap: space.sm },
-});

@@ -1,56 +1,132 @@
-/** A list's figures in words, for its summary and for Share. */
-import { upperFirst } from 'es-toolkit';
+/** A list's figures in words. The screen and Share both say exactly these. */
+import { compact, sumBy, upperFirst } from 'es-toolkit';
 import { cycleLabel } from '../../lib/finance/cycles';
-import { outsideOf, SEGMENTS } from '../../lib/finance/filterFields';
-import { chipsOf } from '../../lib/finance/filters';
-import { counted, dotted, money, number } from '../../lib/format';
-import { NO_STATE_NOTE, OUTDATED, PARTIAL, sizeText, SO_FAR } from '../wording';
+import { limitsTotals, listsContributions } from '../../lib/finance/filters';
+import { counted, dotted, money, number, shortMoney } from '../../lib/format';
+import { PARTIAL, sizeText, SO_FAR } from '../wording';
 
-export const giftsText = ({ count }) => counted(count, 'contribution');
+/** A number of records of each kind that is not a contribution. */
+const COUNTS = {
+  passed: (count) => `${counted(count, 'record')} of money passed on`,
+  transfers: (count) => counted(count, 'transfer'),
+  own: (count) => `${counted(count, 'record')} of the candidate’s own money`,
+  receipts: (count) => counted(count, 'other receipt'),
+  notes: (count) => counted(count, 'memo'),
+};
 
-export const recordsText = ({ size }) => upperFirst(sizeText(size));
+const PASSED_ON_NOTE =
+  'Approximate. This is other people’s money, already among the contributions under their own names.';
 
-export const runningSumText = ({ sum }) =>
-  `At least ${giftsText(sum)}, ${money(sum.cents)} ${SO_FAR}`;
+/** "a, b and c". */
+export const inWords = (parts) =>
+  compact(parts)
+    .map((part, at, { length }) => (at === 0 ? '' : at < length - 1 ? ', ' : ' and ') + part)
+    .join('');
 
-export const loadedText = ({ rows, size, done }) =>
-  !done && size.certainty !== 'atLeast' && `${number(rows.length)} of ${number(size.count)} loaded`;
+const adjustmentsText = ({ corrections, refunds }) =>
+  inWords([
+    corrections && counted(corrections, 'correction'),
+    refunds && counted(refunds, 'refund'),
+  ]);
 
-/** What the list holds besides the gifts that it counts. */
-export function makeUpText({ rows, sum }) {
-  const leftOut = rows.length - sum.count - sum.corrections;
-  return dotted(
-    leftOut > 0 &&
-      `${counted(rows.length, 'record')} listed, of which ${number(leftOut)} ${leftOut === 1 ? 'is' : 'are'} not in the sum`,
-    sum.corrections > 0 && `${counted(sum.corrections, 'correction')} in the sum`,
+/** What a sum is of: "3 contributions", or "1 refund" where there is nothing else. */
+export function countText(sum, filter) {
+  if (!listsContributions(filter))
+    return counted(sum.count, filter.records === 'transfers' ? 'transfer' : 'record');
+  return (!sum.count && adjustmentsText(sum)) || counted(sum.count, 'contribution');
+}
+
+/** The caption of a group or a match. */
+export const partText = (sum, filter, exact) =>
+  dotted(
+    countText(sum, filter) + (exact ? '' : ` ${SO_FAR}`),
+    sum.count > 0 && sum.refunded < 0 && `after ${shortMoney(-sum.refunded)} refunded`,
+  );
+
+function makeUpText({ sum: { count, cents, refunded, corrections }, transferred }) {
+  const direct = shortMoney(cents - refunded - transferred);
+  const given = transferred
+    ? `${direct} given directly and ${shortMoney(transferred)} through transfers`
+    : `${direct} given`;
+  const less = refunded < 0 ? `, less ${shortMoney(-refunded)} refunded` : '';
+  return (
+    count > 0 &&
+    dotted(
+      (transferred || less) && given + less,
+      corrections && `With ${counted(corrections, 'correction')}`,
+    )
   );
 }
 
-export const subtotalText = (part, exact) => `${giftsText(part)}${exact ? '' : ` ${SO_FAR}`}`;
+/** On a part of a campaign, the memo that would cancel a correction may not be loaded. */
+function beyondText({ beyond, whole }) {
+  const isSure = whole || !beyond.corrections;
+  return (
+    adjustmentsText(beyond) &&
+    `The filters leave out ${adjustmentsText(beyond)} to these contributors: ${isSure ? '' : 'up to '}${money(beyond.cents)}.`
+  );
+}
 
-export function describeList({ name, cycle, filter, notices }, list) {
-  const { value } = list;
-  const { sum, exact } = value;
-  const filters = chipsOf(filter)
-    .filter((chip) => chip.name !== 'sort')
-    .map(({ label }) => label);
-  const employers = value.employers.filter(({ key }) => !filter.omit?.includes(key));
-  const subtotal = (label, part) =>
-    `- ${label}: ${money(part.cents)}, ${subtotalText(part, exact)}`;
+const apartText = ({ kind, count, cents }) =>
+  COUNTS[kind](count) +
+  (kind === 'notes' ? '' : `, ${kind === 'passed' ? 'about ' : ''}${shortMoney(cents)}`);
+
+function contributorsText({ groups }) {
+  const named = groups.filter(({ key }) => key);
+  const above = sumBy(named, ({ cents }) => Number(cents > 0));
+  const others = named.length - above;
   return {
-    lines: [
-      dotted(`Contributions to ${name}`, cycleLabel(cycle)),
-      `Filters: ${dotted('Records of $100 or more', filter.type && SEGMENTS[filter.type], ...filters)}`,
-      outsideOf(filter.state) && NO_STATE_NOTE,
-      exact
-        ? `${giftsText(sum)}, ${money(sum.cents)} (exact, before refunds)`
-        : `${recordsText(value)}. ${runningSumText(value)} (not exact: ${PARTIAL.toLowerCase()})`,
-      ...value.cycles.map((part) => subtotal(cycleLabel(part.cycle), part)),
-      ...(employers.length > 1 ? employers.map((part) => subtotal(part.name, part)) : []),
-      ...notices.map(({ text }) => text),
-      list.outdated && OUTDATED,
-      'fec.gov also lists memos and other records that this sum leaves out.',
+    count: counted(above, 'contributor'),
+    others: others > 0 && `${number(others)} more listed at $0 or less`,
+  };
+}
+
+/** Among all records as filed, a list with no contribution leads with what it does have. */
+function apartFigures({ apart, rows }) {
+  const [{ kind, count, cents }] = apart;
+  return apart.length === 1 && !['notes', 'passed'].includes(kind)
+    ? { title: COUNTS[kind](count), cents, notes: ['Not counted as contributions'] }
+    : {
+        title: counted(rows.length, 'record'),
+        notes: [`Not counted as contributions: ${dotted(...apart.map(apartText))}`],
+      };
+}
+
+/** Until the sum is exact the number of records leads, since that is what is known. */
+function partialFigures(answer, filter) {
+  const { sum, size, lacksRefunds } = answer;
+  const counts = limitsTotals(filter) ? contributorsText(answer).count : countText(sum, filter);
+  return {
+    title: upperFirst(sizeText(size)),
+    notes: [
+      sum.count > 0 && sum.cents > 0 && `${counts}, ${shortMoney(sum.cents)} ${SO_FAR}`,
+      PARTIAL + (lacksRefunds ? ', without all refunds' : ''),
     ],
-    pages: list.sitePages(),
+  };
+}
+
+function exactFigures(answer, filter) {
+  const { sum, apart, cycles } = answer;
+  if (apart.length && !sum.count && !adjustmentsText(sum)) return apartFigures(answer);
+  const contributors = limitsTotals(filter) && contributorsText(answer);
+  return {
+    title: contributors ? contributors.count : countText(sum, filter),
+    cents: sum.cents,
+    notes: [
+      contributors && dotted(countText(sum, filter), contributors.others),
+      makeUpText(answer),
+      cycles.length > 1 &&
+        dotted(...cycles.map(({ cycle, cents }) => `${shortMoney(cents)} in ${cycleLabel(cycle)}`)),
+      apart.length > 0 && `Not in this sum: ${dotted(...apart.map(apartText))}`,
+    ],
+  };
+}
+
+/** A list's `title`, the `cents` beside it once they are known, and the `notes` under both. */
+export function figuresOf(answer, filter) {
+  const { notes, ...lead } = (answer.exact ? exactFigures : partialFigures)(answer, filter);
+  return {
+    ...lead,
+    notes: compact([...notes, beyondText(answer), filter.records === 'passed' && PASSED_ON_NOTE]),
   };
 }

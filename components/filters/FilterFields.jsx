@@ -1,8 +1,9 @@
-import { mapValues } from 'es-toolkit';
+import { compact, mapValues, union } from 'es-toolkit';
 import { StyleSheet, View } from 'react-native';
 import { scaledWidth } from '../../lib/device/platform';
 import { cycleDays } from '../../lib/finance/cycles';
 import { FIELDS } from '../../lib/finance/filterFields';
+import { limitsTotals } from '../../lib/finance/filters';
 import { space } from '../../lib/theme';
 import { Footnote, Section } from '../Card';
 import Chip, { ChipGroup, ChipStrip, RemovableChip } from '../Chip';
@@ -13,12 +14,20 @@ import StatesInput from './StatesInput';
 
 /** The sheet's sections, by the `section` that a field names. Those with presets are ranges. */
 const SECTIONS = {
-  Sort: {},
-  Amount: { presets: () => AMOUNT_PRESETS },
-  Date: { presets: datePresets, note: 'Both ends of each range are included.' },
-  Place: {},
   Contributor: {
-    note: 'These match the beginnings of words: “micro” finds MICROSOFT and MICRON, but “soft” finds neither.',
+    note: () => 'Words match by their beginnings: “micro” finds MICROSOFT, but “soft” does not.',
+  },
+  Amount: {
+    presets: () => AMOUNT_PRESETS,
+    note: (filter) => limitsTotals(filter) && 'These apply to each contributor’s total.',
+  },
+  Sort: {},
+  Date: { presets: datePresets, note: () => 'Both ends of a range are included.' },
+  Election: {},
+  Place: {},
+  Show: {
+    note: () =>
+      'Money passed on by others, transfers and the candidate’s own money each have their own sum.',
   },
 };
 
@@ -41,6 +50,23 @@ function TextInput({ name, field, value, status, onChange, onSubmit }) {
   );
 }
 
+/** One of a few options. A value that came from a link or a group joins them. */
+function ChoiceInput({ field, value, onChange }) {
+  const chosen = value || field.usual;
+  return (
+    <ChipGroup aria-label={field.label}>
+      {union(Object.keys(field.options), compact([chosen])).map((option) => (
+        <Chip
+          key={option}
+          label={field.chip(option)}
+          selected={option === chosen}
+          onPress={() => onChange(option === chosen && !field.usual ? '' : option)}
+        />
+      ))}
+    </ChipGroup>
+  );
+}
+
 /** The control for each kind of `input`. */
 const INPUTS = {
   text: TextInput,
@@ -48,18 +74,7 @@ const INPUTS = {
   states: ({ field, value, home, onChange }) => (
     <StatesInput label={field.label} {...{ value, home, onChange }} />
   ),
-  choice: ({ field, value, onChange }) => (
-    <ChipGroup aria-label={field.label}>
-      {Object.entries(field.options).map(([option, label]) => (
-        <Chip
-          key={option}
-          label={label}
-          selected={option === (value || field.usual)}
-          onPress={() => onChange(option)}
-        />
-      ))}
-    </ChipGroup>
-  ),
+  choice: ChoiceInput,
   day: ({ field: { label }, value, status, draft, cycle, rewrites, onChange }) => (
     <Field label={label} style={half()} {...status}>
       <DateInput
@@ -98,7 +113,7 @@ function Presets({ title, presets, draft, onRewrite }) {
 }
 
 export default function FilterFields({ errors, refusals, onEdit, onRewrite, ...shared }) {
-  const { draft, cycle } = shared;
+  const { draft, filter, cycle } = shared;
   // Each refused Apply brings the first mistake into sight.
   const firstMistake = Object.keys(FIELDS).find((name) => errors[name]);
 
@@ -124,7 +139,7 @@ export default function FilterFields({ errors, refusals, onEdit, onRewrite, ...s
       <Section key={title} title={title}>
         {presets ? <View style={styles.pair}>{inputs}</View> : inputs}
         {presets && <Presets {...{ title, draft, onRewrite }} presets={presets(cycle)} />}
-        {note && <Footnote>{note}</Footnote>}
+        {note?.(filter) && <Footnote>{note(filter)}</Footnote>}
       </Section>
     );
   });

@@ -2,25 +2,13 @@ import { pickBy } from 'es-toolkit';
 import { getLocales } from 'expo-localization';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { readFilter, textsOf } from '../../lib/finance/filters';
+import { dismissedDraft, readDraft } from '../../lib/finance/filterDraft';
+import { textsOf } from '../../lib/finance/filters';
 import { counted, dotted } from '../../lib/format';
 import Button from '../Button';
 import Scroller from '../Scroller';
 import Sheet from '../Sheet';
 import FilterFields from './FilterFields';
-
-function readDraft(draft, filter, cycle) {
-  const { type, counted: onlyCounted } = textsOf(filter);
-  const texts = {
-    ...draft,
-    type,
-    counted: onlyCounted,
-    // A typed name replaces a tapped one, and what was left out belongs to the employer it matched.
-    contributor: draft.name.trim() ? '' : draft.contributor,
-    omit: draft.employer === filter.employer ? draft.omit : '',
-  };
-  return readFilter(texts, { cycle, decimalMark: getLocales()[0].decimalSeparator });
-}
 
 /**
  * Edits a draft of the filter. Nothing changes, and nothing is requested, until Apply passes. It
@@ -32,7 +20,7 @@ export default function FiltersSheet({ open, filter, cycle, home, countOf, onApp
   const [rewrites, setRewrites] = useState(0);
   if (!open) return null;
 
-  const read = readDraft(draft, filter, cycle);
+  const read = readDraft(draft, filter, { cycle, decimalMark: getLocales()[0].decimalSeparator });
   // A refusal's message goes once it is no longer true, and no new one comes while typing.
   const errors = pickBy(refused.errors, (message, name) => message === read.errors?.[name]);
   const matches = read.filter && countOf(read.filter);
@@ -47,6 +35,10 @@ export default function FiltersSheet({ open, filter, cycle, home, countOf, onApp
     setDraft(textsOf(read.filter));
     return onApply(read.filter);
   }
+  function dismiss() {
+    setDraft(dismissedDraft(draft, filter));
+    onClose();
+  }
 
   const footer = (
     <>
@@ -60,10 +52,10 @@ export default function FiltersSheet({ open, filter, cycle, home, countOf, onApp
     </>
   );
   return (
-    <Sheet title="Filters" onClose={onClose} footer={footer}>
+    <Sheet title="Filters" onClose={dismiss} footer={footer}>
       <Scroller>
         <FilterFields
-          {...{ draft, errors, cycle, home, rewrites }}
+          {...{ draft, filter, errors, cycle, home, rewrites }}
           refusals={refused.times}
           onEdit={edit}
           onRewrite={rewrite}

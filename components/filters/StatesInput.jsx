@@ -1,7 +1,8 @@
 import { xor } from 'es-toolkit';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { FIELDS, outsideOf } from '../../lib/finance/filterFields';
+import { FIELDS } from '../../lib/finance/filterFields';
+import { outsideOf } from '../../lib/finance/filterValues';
 import { ADDRESSES, isStateCode } from '../../lib/finance/places';
 import Button from '../Button';
 import { Footnote } from '../Card';

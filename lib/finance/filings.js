@@ -1,5 +1,6 @@
 import { compact } from 'es-toolkit';
-import { cameThroughTransfer, isCandidatesOwn, isCorrection } from './counting';
+import { dotted } from '../format';
+import { cameThroughTransfer, isCandidatesOwn, isCorrection, isRefund } from './counting';
 import { electionName, electionOf, NO_YEAR } from './elections';
 
 const MONTHS =
@@ -64,11 +65,29 @@ export const electionLabel = (row) =>
 
 export const THROUGH_TRANSFER = 'Through a transfer';
 
-/** What sets a row that counts apart from a direct gift. */
+const IN_KIND = /\bIN[- ]?KIND\b/i;
+const DEBT = /\bDEBTS?\b/i;
+
+const says = (pattern, ...texts) => texts.some((text = '') => pattern.test(text));
+
+/** What sets a record that counts apart from money given directly for a coming election. */
 export function countingNote(row) {
-  if (cameThroughTransfer(row)) return THROUGH_TRANSFER;
-  return isCorrection(row) ? 'Correction' : undefined;
+  if (isRefund(row)) return row.cents < 0 ? 'Refund' : 'Voided refund';
+  if (isCorrection(row)) return 'Correction';
+  if (!row.counts) return undefined;
+  const { description, memoText, electionText } = row;
+  return (
+    dotted(
+      cameThroughTransfer(row) && THROUGH_TRANSFER,
+      says(IN_KIND, description, memoText) && 'In kind',
+      says(DEBT, electionText, description, memoText) && 'Toward old debt',
+    ) || undefined
+  );
 }
+
+/** The register's connected organization or affiliated committee. Many write that they have none. */
+export const connectedName = ({ registered: { connected } = {} }) =>
+  /^\W*(NONE|N\W?A|BLANK)\W*$/i.test(connected) ? undefined : connected;
 
 export const entityLabel = ({ entityType }) => ENTITIES[entityType] ?? entityType;
 
@@ -78,7 +97,7 @@ export function reportLabel({ reportType, reportYear }) {
 }
 
 export const filingLineLabel = ({ line, lineLabel }) =>
-  compact([line && `Line ${line}`, lineLabel]).join(': ');
+  lineLabel ? lineLabel + (line ? ` (line ${line})` : '') : line && `Line ${line} of the report`;
 
 /** The address of the filing's image, if it is one of the FEC's own. */
 export const filingAddress = ({ filingUrl = '' }) =>

@@ -1,0 +1,36 @@
+import { kindLabel } from '../../lib/finance/committeeKinds';
+import { typeLabel } from '../../lib/finance/filings';
+import { limitsTotals } from '../../lib/finance/filters';
+import { counted, dotted, shortMoney, spoken } from '../../lib/format';
+import Bar from '../Bar';
+import Money from '../Money';
+import Row from '../Row';
+import { partText } from './listWording';
+
+/** The sum that fills a bar. There is none when every bar would be the same. */
+export function scaleOf(groups) {
+  const largest = groups.reduce((most, { cents }) => Math.max(most, cents), 0);
+  return groups.some(({ cents }) => cents !== largest) ? largest : 0;
+}
+
+export default function GroupRow({ item: group, filter, exact, scale, onOpen }) {
+  const { key, label, cents, count, corrections, refunds, records, latest } = group;
+  const hasSum = count + corrections + refunds > 0;
+  const caption = dotted(
+    limitsTotals(filter) && key && latest.counts && (kindLabel(latest) ?? typeLabel(latest)),
+    hasSum ? partText(group, filter, exact) : `${counted(records, 'record')}, not in the sum`,
+  );
+  return (
+    <Row
+      testID="group-row"
+      label={label}
+      tone={key ? 'text' : 'secondary'}
+      value={hasSum && <Money cents={cents} round={cents % 100 === 0} />}
+      captions={[caption]}
+      aria-label={spoken(label, hasSum && shortMoney(cents), caption)}
+      onPress={() => onOpen(group.filter)}
+    >
+      {scale > 0 && cents > 0 && <Bar parts={[{ tone: 'accent', share: cents / scale }]} />}
+    </Row>
+  );
+}

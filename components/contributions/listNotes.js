@@ -1,0 +1,73 @@
+/** What a reader must know to compare a list with another figure, or to trust an empty one. */
+import { compact } from 'es-toolkit';
+import { cycleDays, noReportsText } from '../../lib/finance/cycles';
+import { SEGMENTS } from '../../lib/finance/filterFields';
+import { ALL_CYCLES_NEEDS, narrowingChips } from '../../lib/finance/filters';
+import { outsideOf } from '../../lib/finance/filterValues';
+import { reportedGap } from '../../lib/finance/reportedGap';
+import { dayText, shortMoney } from '../../lib/format';
+import { CORPORATE_NOTE, NO_STATE_NOTE, NONE_READABLE } from '../wording';
+import { inWords } from './listWording';
+
+const SUMMARY_NOTE =
+  'The FEC’s summary also has contributions under $100, takes off no refunds and can lag, so its figure may differ from this list’s.';
+
+const EMPLOYER_NOTE = 'An employer’s sum is its employees’ money, not the employer’s.';
+
+const REPORTED = {
+  individual: {
+    what: 'from individuals',
+    otherTypes: 'from partnerships and others',
+    differs: ' That includes contributions under $100, but none through transfers.',
+  },
+  pac: {
+    what: 'from PACs',
+    otherTypes: 'from campaigns and other committees',
+    differs: ' That includes other campaigns, but nothing through transfers.',
+  },
+  own: { what: 'of the candidate’s own money', differs: '' },
+  transfers: { what: 'in transfers', differs: '' },
+};
+
+function gapText({ source, total, parts }, { transferred }) {
+  const { what, differs, otherTypes } = REPORTED[source];
+  const reported = `The campaign reported ${shortMoney(total)} ${what}`;
+  if (!parts) return `${reported}.${differs}`;
+  const part = (cents, words) => cents > 0 && `${shortMoney(cents)} ${words}`;
+  const known = inWords([
+    part(parts.listed, transferred ? 'given directly' : 'listed here'),
+    part(parts.unitemized, 'unitemized'),
+    part(parts.otherTypes, otherTypes),
+    part(parts.rest, 'not in this list, such as amounts under $100'),
+  ]);
+  const over = part(-parts.rest, 'more than the reported total.');
+  return `${reported}${known && `: ${known}`}.${over ? ` That comes to ${over}` : ''}`;
+}
+
+/** Dates past the last report find nothing, though money may have come in. */
+export function reportsEndText({ reported, cycle }, { from, to }) {
+  const last = to ?? (from && cycleDays(cycle).last);
+  return reported?.through < last && `Reports go only through ${dayText(reported.through)}.`;
+}
+
+export function listNotes({ reported }, { filter, via }, answer) {
+  const gap = answer && reportedGap(reported, filter, answer);
+  return compact([
+    gap && gapText(gap, answer),
+    via === 'summary' && SUMMARY_NOTE,
+    outsideOf(filter.state) && NO_STATE_NOTE,
+    filter.type === 'corporate' && CORPORATE_NOTE,
+    filter.group === 'employer' && EMPLOYER_NOTE,
+  ]);
+}
+
+export function emptyMessage(campaign, filter, answer) {
+  if (!answer) return `${ALL_CYCLES_NEEDS}. Add one, or choose a cycle.`;
+  if (!answer.exact) return NONE_READABLE;
+  if (narrowingChips(filter).length) {
+    const none = `No ${filter.records ? 'records' : 'contributions'} match these filters.`;
+    return compact([none, reportsEndText(campaign, filter)]).join(' ');
+  }
+  if (campaign.hasNoTotals && !filter.type) return noReportsText(campaign.cycle);
+  return `No ${filter.type ? `${SEGMENTS[filter.type]} ` : ''}contributions of $100 or more in this cycle.`;
+}
