@@ -2,7 +2,7 @@ import * as fc from 'fast-check';
 import { SORTS } from '../lib/finance/filterFields';
 import { changed } from '../lib/finance/filters';
 
-/** Filters of every field, with values that some rows of the data have. */
+/** Filters of the sheet's fields, with values that some rows of the data have. */
 export function filtersOver({ schedule_a: rows }, days) {
   const sometimes = (oneIn, ...values) =>
     fc.oneof(
@@ -16,7 +16,7 @@ export function filtersOver({ schedule_a: rows }, days) {
   return fc
     .record({
       type: sometimes(2, 'individual', 'pac', 'corporate'),
-      counted: sometimes(4, true),
+      records: sometimes(4, 'all', 'all', 'passed', 'transfers', 'own'),
       sort: fc.constantFrom(...Object.keys(SORTS)),
       min: sometimes(3, 250_00, 520_51, 3300_00),
       max: sometimes(4, 3300_00, 5000_00),
@@ -32,6 +32,7 @@ export function filtersOver({ schedule_a: rows }, days) {
       employer: sometimes(6, 'retired', 'sample', 'self', 'ba'),
       omit: sometimes(3, ['USSAMPLEBANK'], ['RETIRED', 'SELFEMPLOYED']),
       occupation: sometimes(10, 'a', 'co'),
+      election: sometimes(10, 'P', 'G2024'),
     })
     .map((fields) => changed({}, fields));
 }

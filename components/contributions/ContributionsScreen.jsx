@@ -26,7 +26,7 @@ import {
   contributionsLink,
   filterLinkParams,
 } from '../../lib/navigation/links';
-import { committeeNotices } from '../candidate/figures';
+import { listNotices } from '../candidate/figures';
 import { UnknownCandidate } from '../CandidateRoute';
 import Card from '../Card';
 import FiltersSheet from '../filters/FiltersSheet';
@@ -93,7 +93,7 @@ export default function ContributionsScreen({ link }) {
   const loads = [list, ...committeeLoads];
   const needs = campaign.scope ? loads : [...loads, header];
   const notes = listNotes(campaign, link, answer);
-  const warnings = committeeNotices(campaign).map(({ text }) => text);
+  const warnings = listNotices(campaign).map(({ text }) => text);
   const reportsEnd = reportsEndText(campaign, filter);
   // Leaving out a match is no new list, so the reader keeps their place.
   const subject = JSON.stringify([cycle, without(filter, Object.keys(MATCHES))]);

@@ -23,9 +23,10 @@ export default function GroupRow({ item: group, filter, exact, scale, onOpen }) 
   return (
     <Row
       testID="group-row"
+      wide={limitsTotals(filter)}
       label={label}
       tone={key ? 'text' : 'secondary'}
-      value={hasSum && <Money cents={cents} round={cents % 100 === 0} />}
+      value={hasSum && <Money short cents={cents} />}
       captions={[caption]}
       aria-label={spoken(label, hasSum && shortMoney(cents), caption)}
       onPress={() => onOpen(group.filter)}

@@ -2,7 +2,7 @@
 import { compact } from 'es-toolkit';
 import { cycleLabel } from '../../lib/finance/cycles';
 import { GROUPS, SEGMENTS } from '../../lib/finance/filterFields';
-import { listsContributions, narrowingChips } from '../../lib/finance/filters';
+import { narrowingChips } from '../../lib/finance/filters';
 import { dotted, money, number } from '../../lib/format';
 import { figuresOf, partText } from './listWording';
 
