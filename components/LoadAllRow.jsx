@@ -9,9 +9,9 @@ import Spinner from './Spinner';
  * The control's `{ stage, progress, onPress }`, or undefined when there is none to show. It stays
  * at the stage 'done' for a reader who pressed it, until its `subject` changes.
  */
-export function useLoadAll({ task, unread, canLoadAll, value, loadAll, stop }, subject = '') {
+export function useLoadAll({ task, busy, unread, canLoadAll, value, loadAll, stop }, subject = '') {
   const [pressedFor, setPressedFor] = useState();
-  if (task === 'all')
+  if (busy && task === 'all')
     return { stage: 'running', progress: `${counted(unread, 'record')} to go`, onPress: stop };
   const wasPressed = pressedFor === subject;
   if (wasPressed && !canLoadAll && value?.done) return { stage: 'done', onPress: noop };
@@ -19,8 +19,8 @@ export function useLoadAll({ task, unread, canLoadAll, value, loadAll, stop }, s
     setPressedFor(subject);
     loadAll();
   }
-  const isOffered = wasPressed || (canLoadAll && task !== 'unasked');
-  return isOffered ? { stage: 'offered', wasPressed, onPress: start } : undefined;
+  const isOffered = wasPressed || (canLoadAll && !(busy && task === 'unasked'));
+  return isOffered ? { stage: 'offered', onPress: start } : undefined;
 }
 
 export const STAGE_LABELS = { running: 'Stop', done: 'All records are loaded' };

@@ -14,11 +14,7 @@ import {
 import { MATCHES } from '../../lib/finance/matches';
 import { passedOnBy } from '../../lib/finance/passedOn';
 import { useCampaign } from '../../lib/hooks/useCampaign';
-import {
-  keepContribution,
-  prepareContributions,
-  useContributions,
-} from '../../lib/hooks/useContributions';
+import { keepContribution, useContributions } from '../../lib/hooks/useContributions';
 import { useOpenScreen } from '../../lib/hooks/useNavigate';
 import {
   candidateLink,
@@ -65,9 +61,8 @@ export default function ContributionsScreen({ link }) {
   const [editing, setEditing] = useState(false);
   const campaign = useCampaign(id, link.cycle);
   const { candidate, cycle, cycles, header, committeeLoads } = campaign;
-  const canAsk = (wanted) => cycle !== ALL_CYCLES || canSpanCycles(wanted);
-  const scopeFor = (wanted) => (canAsk(wanted) ? campaign.scope : undefined);
-  const list = useContributions(scopeFor(filter), filter);
+  const canAsk = cycle !== ALL_CYCLES || canSpanCycles(filter);
+  const list = useContributions(canAsk ? campaign.scope : undefined, filter);
   const { value: answer, fetchedAt } = list;
 
   if (campaign.notFound) return <UnknownCandidate id={id} />;
@@ -75,14 +70,10 @@ export default function ContributionsScreen({ link }) {
   const show = (nextCycle, next) =>
     router.setParams({ cycle: nextCycle, via: undefined, ...filterLinkParams(next) });
   function apply(next) {
-    prepareContributions(scopeFor(next), next);
     setEditing(false);
     show(cycle, next);
   }
-  function openGroup(next) {
-    prepareContributions(scopeFor(next), next);
-    openScreen(contributionsLink({ id, cycle, filter: next }));
-  }
+  const openGroup = (next) => openScreen(contributionsLink({ id, cycle, filter: next }));
   function openRecord(row) {
     keepContribution({ ...row, passedOnBy: passedOnBy(row, answer.records) }, list);
     openScreen(contributionLink({ id, cycle: row.cycle, record: row.id }));
@@ -141,7 +132,7 @@ export default function ContributionsScreen({ link }) {
       <PagedList
         testID="contribution-list"
         resetKey={subject}
-        needs={canAsk(filter) ? needs : []}
+        needs={canAsk ? needs : []}
         {...content}
         header={
           <ListHeader

@@ -23,7 +23,7 @@ export default function ListHeader({ name, list, loads, subject, warnings, notes
       </LastUpdated>
       <ListControls {...controls} />
       {hasFigures && <ListSummary {...{ list, filter, loadAll }} />}
-      {error && loadAll?.wasPressed && answer?.rows.length > 0 && (
+      {error && list.task === 'all' && answer?.rows.length > 0 && (
         <Card>
           <ProblemRow error={error} loads={[list]} />
         </Card>

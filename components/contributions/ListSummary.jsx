@@ -55,7 +55,7 @@ export default function ListSummary({ list, filter, loadAll }) {
           </AppText>
         ))}
       </View>
-      {loadAll ? <LoadAllButton {...loadAll} /> : list.task === 'unasked' && !exact && <Spinner />}
+      {loadAll ? <LoadAllButton {...loadAll} /> : list.busy && !exact && <Spinner />}
     </View>
   );
 }
