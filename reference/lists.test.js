@@ -62,7 +62,10 @@ test('PRESIDENT opens presidents, and typed text names the vice presidents apart
 
 test('PACs group by their registered kind', () => {
   const kinds = dollarsBy(idaho(SIMPSON, 2024, { type: 'pac', group: 'kind' }).groups);
-  expect(kinds).toMatchObject({ 'Companies’ PACs': 376_000, 'Unions’ PACs': 44_500 });
+  expect(kinds).toMatchObject({ 'Companies’ PACs': 381_300, 'Unions’ PACs': 44_500 });
+  expect(figures(recordsOf('idaho', SIMPSON, 2024), { kind: 'company' }).notes).toEqual([
+    '$376,300 given directly and $5,000 through transfers',
+  ]);
 });
 
 test('a bundler’s batch total counts once, and its equal gifts each count', () => {
