@@ -7,6 +7,7 @@ const common = {
   ),
   // Jest has no XMLHttpRequest, so the real client reaches the stand-in through Node's HTTP.
   moduleNameMapper: { '^axios$': require.resolve('axios') },
+  setupFilesAfterEnv: ['<rootDir>/testing/noConsoleErrors.js'],
 };
 
 const inNode = (displayName, testMatch) => ({
@@ -21,7 +22,7 @@ const onPhone = (platform) => ({
   displayName: platform,
   preset: `jest-expo/${platform}`,
   testMatch: ['<rootDir>/{components,lib}/**/*.test.jsx'],
-  setupFilesAfterEnv: ['<rootDir>/testing/device.js'],
+  setupFilesAfterEnv: [...common.setupFilesAfterEnv, '<rootDir>/testing/device.js'],
 });
 
 module.exports = {

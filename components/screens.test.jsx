@@ -1,12 +1,8 @@
 /** The whole app under the iOS and Android presets, against the stand-in. */
 import { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import NetInfo from '@react-native-community/netinfo';
-import { act, fireEvent, render, screen, within } from '@testing-library/react-native';
-import Constants from 'expo-constants';
-import { ExpoRoot } from 'expo-router';
-import { getMockContext } from 'expo-router/testing-library';
+import { act, fireEvent, screen, within } from '@testing-library/react-native';
 import {
-  AccessibilityInfo,
   Appearance,
   BackHandler,
   Keyboard,
@@ -17,42 +13,32 @@ import {
   Share,
   StyleSheet,
 } from 'react-native';
-import { readSettings } from '../config/settings';
-import { startStandIn } from '../stand-in/server';
 import { campaignWith, ID } from '../testing/campaigns';
+import {
+  announcements,
+  launch,
+  press,
+  receiveLink,
+  reportConnection,
+  rows,
+  see,
+  SLOWLY,
+  withPhoneApp,
+} from '../testing/phoneApp';
 
-const SLOWLY = { timeout: 20_000 };
 const LIST = `/candidate/${ID}/contributions?cycle=2024`;
-const press = async (name, role = 'button') =>
-  fireEvent.press(await screen.findByRole(role, { name }, SLOWLY));
-const see = (text) => screen.findByText(text, {}, SLOWLY);
-const rows = () => screen.findAllByTestId('contribution-row', {}, SLOWLY);
 
-let standIn;
-beforeAll(async () => {
-  const filing = 'https://docquery.fec.gov/cgi-bin/fecimg/?1';
-  standIn = await startStandIn({
-    data: campaignWith([
-      {
-        contributor_name: 'DOE, JANE',
-        contributor_employer: '  ',
-        pdf_url: filing,
-        contribution_receipt_date: '2024-10-01',
-      },
-      { contributor_name: 'ROE, RAY', contribution_receipt_date: '2024-09-30' },
-    ]),
-  });
-  const extra = readSettings({ FEC_API_URL: `${standIn.origin}/v1` });
-  Constants.expoConfig.extra = extra;
-});
-afterAll(() => {
-  standIn.close();
-  require('../lib/services').queryClient.clear();
-});
-
-// The router's own `renderRouter` fakes timers, but the client talks to a real server.
-const launch = (location = '/') =>
-  render(<ExpoRoot context={getMockContext('./app')} location={location} />);
+const phone = withPhoneApp(
+  campaignWith([
+    {
+      contributor_name: 'DOE, JANE',
+      contributor_employer: '  ',
+      pdf_url: 'https://docquery.fec.gov/cgi-bin/fecimg/?1',
+      contribution_receipt_date: '2024-10-01',
+    },
+    { contributor_name: 'ROE, RAY', contribution_receipt_date: '2024-09-30' },
+  ]),
+);
 
 test('a search leads to a contribution and its filing, and is kept in History', async () => {
   const openURL = jest.spyOn(Linking, 'openURL').mockResolvedValue(true);
@@ -74,7 +60,7 @@ test('a search leads to a contribution and its filing, and is kept in History', 
     within(await screen.findByTestId('history-row')).getByText('Sen. Aldermoor'),
   ).toBeOnTheScreen();
   expect(NetInfo.configure.mock.calls[0][0].reachabilityShouldRun()).toBe(false);
-}, 180_000);
+});
 
 test('text that is typed just after a search is submitted stays', async () => {
   launch();
@@ -113,35 +99,33 @@ test('the back button closes the sheet, and pulling the list asks again', async 
   await press('Filters');
   act(() => screen.UNSAFE_getByType(Modal).props.onRequestClose());
   expect(screen.queryByTestId('filters-apply')).toBeNull();
-  standIn.requests.length = 0;
+  phone.standIn.requests.length = 0;
   await act(() => screen.UNSAFE_getByType(RefreshControl).props.onRefresh());
-  expect(standIn.requests.filter(({ url }) => url.pathname.includes('schedule_a'))).toHaveLength(3);
-  expect(standIn.requests[0].headers['cache-control']).toBe('no-cache, no-store');
+  expect(
+    phone.standIn.requests.filter(({ url }) => url.pathname.includes('schedule_a')),
+  ).toHaveLength(3);
+  expect(phone.standIn.requests[0].headers['cache-control']).toBe('no-cache, no-store');
 });
 
 test('losing the connection brings the banner', async () => {
   launch(LIST);
   await rows();
-  const report = (isConnected) =>
-    act(() => NetInfo.addEventListener.mock.calls[0][0]({ isConnected }));
-  report(false);
+  reportConnection(false);
   expect(screen.getByTestId('offline-banner')).toHaveTextContent(/Last updated/);
-  report(true);
+  reportConnection(true);
   expect(screen.queryByTestId('offline-banner')).toBeNull();
 });
 
 test('a stale "offline" blocks no request, and a reply corrects it', async () => {
   launch(LIST);
   await rows();
-  act(() => NetInfo.addEventListener.mock.calls[0][0]({ isConnected: false }));
+  reportConnection(false);
   await act(() => screen.UNSAFE_getByType(RefreshControl).props.onRefresh());
   expect(screen.queryByTestId('offline-banner')).toBeNull();
 });
 
 test('a screen reader hears a result, and each refused Apply', async () => {
-  const announce = jest.spyOn(AccessibilityInfo, 'announceForAccessibilityWithOptions');
-  const heard = (text) => announce.mock.calls.filter(([said]) => said === text).length;
-  announce.mockClear();
+  const heard = (text) => announcements().filter((said) => said === text).length;
   launch(LIST);
   await rows();
   expect(heard('2 contributions, $500.00')).toBe(1);
@@ -192,11 +176,9 @@ test("after a cold link, Back leads to the candidate, Android's own too", async 
 });
 
 test('an outside link keeps an ampersand and a percent sign in a name', async () => {
-  const listen = jest.spyOn(Linking, 'addEventListener');
   launch();
   await screen.findByTestId('search-input', {}, SLOWLY);
-  const url = `campaignfinance:/${LIST}&contributor=AT%26T%20%2541`;
-  await act(() => listen.mock.lastCall[1]({ url }));
+  await receiveLink(`campaignfinance:/${LIST}&contributor=AT%26T%20%2541`);
   expect(await see('Contributor: AT&T %41')).toBeOnTheScreen();
 });
 
@@ -228,12 +210,10 @@ test("a theme reaches the system's own controls, and About opens", async () => {
 test('without a store Tip says so, and offline it says that instead', async () => {
   launch('/tip');
   expect(await see(/not available here/)).toBeOnTheScreen();
-  const report = (isConnected) =>
-    act(() => NetInfo.addEventListener.mock.calls[0][0]({ isConnected }));
-  report(false);
+  reportConnection(false);
   expect(await see(/You’re offline/)).toBeOnTheScreen();
   expect(screen.getByRole('button', { name: 'Retry' })).toBeOnTheScreen();
-  report(true);
+  reportConnection(true);
   await see(/not available here/);
 });
 
@@ -249,7 +229,7 @@ test('without a mail app, Feedback shows the address and keeps the message', asy
 
 // Last, because a rate limit pauses the whole app for a minute.
 test('with DEMO_KEY, a rate limit tells a developer how to set a key', async () => {
-  standIn.fail({ kind: 'rateLimit' });
+  phone.standIn.fail({ kind: 'rateLimit' });
   launch('/candidate/H0TX00002');
   expect(await see(/Get a free key .* set FEC_API_KEY/)).toBeOnTheScreen();
 });

@@ -2,6 +2,10 @@
 require('react-native-gesture-handler/jestSetup');
 
 jest.mock('react-native-worklets', () => require('react-native-worklets/src/mock'));
+// A phone's bundle takes this source. In the compiled copy, Babel cannot find the worklets.
+jest.mock('react-native-gesture-handler/ReanimatedSwipeable', () =>
+  require('react-native-gesture-handler/src/components/ReanimatedSwipeable'),
+);
 jest.mock('@react-native-async-storage/async-storage', () =>
   require('./memoryStorage').memoryStorage(),
 );
