@@ -17,7 +17,11 @@ const moment = new Intl.DateTimeFormat(undefined, { ...DAY, hour: 'numeric', min
 
 export const money = (cents) => dollars.format(cents / 100);
 
-export const roundMoney = (cents) => wholeDollars.format(cents / 100);
+/** Rounded here, since `Intl` takes a half to the even dollar on iOS and away from zero elsewhere. */
+export const roundMoney = (cents) =>
+  wholeDollars.format(
+    Math.abs(cents) < 50 ? 0 : Math.sign(cents) * Math.round(Math.abs(cents) / 100),
+  );
 
 /** To the cent, but without ".00". */
 export const shortMoney = (cents) => (cents % 100 ? money : roundMoney)(cents);
