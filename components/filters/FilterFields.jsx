@@ -1,6 +1,6 @@
 import { mapValues } from 'es-toolkit';
 import { StyleSheet, View } from 'react-native';
-import { scaledWidth } from '../../lib/device/platform';
+import { NUMBER_PAD, scaledWidth } from '../../lib/device/platform';
 import { cycleDays } from '../../lib/finance/cycles';
 import { FIELDS } from '../../lib/finance/filterFields';
 import { space } from '../../lib/theme';
@@ -36,7 +36,7 @@ function TextInput({ name, field, value, status, onChange, onSubmit }) {
       onChangeText={onChange}
       onSubmitEditing={onSubmit}
       {...status}
-      {...(field.input === 'amount' && { inputMode: 'decimal', style: half() })}
+      {...(field.input === 'amount' && { ...NUMBER_PAD, style: half() })}
     />
   );
 }

@@ -26,6 +26,13 @@ export function scaledText(size, limit) {
   };
 }
 
+/** A field's props for a number pad. Its Done is how the pad is put away, so it submits nothing. */
+export const NUMBER_PAD = {
+  inputMode: 'decimal',
+  returnKeyType: 'done',
+  onSubmitEditing: undefined,
+};
+
 export const toggleState = (selected) => ({ accessibilityState: { selected } });
 
 /** A width that grows with the user's text size. */

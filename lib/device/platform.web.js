@@ -13,6 +13,8 @@ export const scaledText = (size, limit) => ({
   lineHeight: `${LEADING}em`,
 });
 
+export const NUMBER_PAD = { inputMode: 'decimal' };
+
 export const toggleState = (selected) => ({ 'aria-pressed': selected });
 
 export const scaledWidth = (points) => `${points / 16}rem`;
