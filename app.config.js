@@ -2,23 +2,26 @@ const { readSettings } = require('./config/settings');
 const { dark, light } = require('./lib/palettes.json');
 
 module.exports = () => {
-  const { appId, ...extra } = readSettings(process.env);
+  const { appId, buildNumber, ...extra } = readSettings(process.env);
   return {
     name: 'Campaign Finance Tracker',
     slug: 'campaign-finance-tracker',
     scheme: 'campaignfinance',
     version: require('./package.json').version,
+    orientation: 'portrait',
     userInterfaceStyle: 'automatic',
     icon: './assets/icon-light.png',
     updates: { enabled: false },
     ios: {
       bundleIdentifier: appId,
+      buildNumber: String(buildNumber),
       icon: { light: './assets/icon-light.png', dark: './assets/icon-dark.png' },
       config: { usesNonExemptEncryption: false },
       privacyManifests: { NSPrivacyTracking: false, NSPrivacyCollectedDataTypes: [] },
     },
     android: {
       package: appId,
+      versionCode: buildNumber,
       allowBackup: false,
       adaptiveIcon: {
         foregroundImage: './assets/icon-foreground.png',
@@ -50,7 +53,9 @@ module.exports = () => {
       ],
       // Built with Xcode 27, an app without the scene life cycle stops at launch on iOS 27.
       ['expo-build-properties', { ios: { enableSceneSupport: true } }],
+      ['./config/withIconLabel', { label: 'CF Tracker' }],
       './config/withLargerStorage',
+      './config/withStoreBundle',
       './config/withoutDataTransfer',
       './config/withoutHttpCache',
     ],

@@ -1,17 +1,24 @@
 /** Reads the native projects that `expo prebuild` writes from the app config. */
-import { execFileSync } from 'node:child_process';
-import { cpSync, mkdtempSync, readFileSync, rmSync, symlinkSync } from 'node:fs';
+import { execFileSync, spawnSync } from 'node:child_process';
+import { cpSync, mkdtempSync, readFileSync, rmSync, symlinkSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 
 const project = mkdtempSync(path.join(tmpdir(), 'prebuild-'));
 const read = (file) => readFileSync(path.join(project, file), 'utf8');
 
+const DOT_ENV = `FEC_API_KEY=own-key
+FEEDBACK_ADDRESS=help@tracker.org
+PRIVACY_URL=https://tracker.org/privacy
+BUILD_NUMBER=42
+`;
+
 beforeAll(() => {
   for (const name of ['app.config.js', 'package.json', 'assets', 'config', 'lib/palettes.json']) {
     cpSync(name, path.join(project, name), { recursive: true });
   }
   symlinkSync(path.resolve('node_modules'), path.join(project, 'node_modules'), 'junction');
+  writeFileSync(path.join(project, '.env'), DOT_ENV);
   execFileSync(
     process.execPath,
     [path.resolve('node_modules/expo/bin/cli'), 'prebuild', '--no-install'],
@@ -87,4 +94,64 @@ test("the HTTP caches that React Native uses are emptied at launch, and iOS's is
   expect(
     read('android/app/src/main/java/org/campaignfinancetracker/app/MainApplication.kt'),
   ).toMatch(new RegExp(`super.onCreate\\(\\)[^}]*File\\(cacheDir, ${folder}\\).deleteRecursively`));
+});
+
+/** The step of an archive that writes the settings that ship, with no shell's variables. */
+const archiveSettings = (env) =>
+  spawnSync(
+    process.execPath,
+    [path.resolve('node_modules/expo-constants/scripts/getAppConfig.js'), project, project],
+    { env: { CONFIGURATION: 'Release', ...env }, encoding: 'utf8' },
+  );
+
+test('an Xcode archive takes its settings from .env, and fails without them', () => {
+  const { status, stderr } = archiveSettings({ EXPO_NO_DOTENV: '1' });
+  expect(status).toBe(1);
+  expect(stderr).toMatch(/In \.env, FEC_API_KEY .*FEEDBACK_ADDRESS .*PRIVACY_URL/);
+
+  expect(archiveSettings().status).toBe(0);
+  expect(JSON.parse(read('app.config')).extra).toMatchObject({
+    apiKey: 'own-key',
+    privacyUrl: 'https://tracker.org/privacy',
+  });
+});
+
+test('both projects take BUILD_NUMBER', () => {
+  expect(read('ios/CampaignFinanceTracker/Info.plist')).toMatch(
+    /CFBundleVersion<\/key>\s*<string>42</,
+  );
+  expect(read('android/app/build.gradle')).toMatch(/versionCode 42$/m);
+});
+
+test("Android's release signing ends with the upload key, whose secrets are not in the project", () => {
+  const [, script] = /apply from: "(.+)"\s*$/.exec(read('android/app/build.gradle'));
+  const signing = read(path.join('android/app', script));
+  expect(signing).toContain('android.buildTypes.release.signingConfig = upload');
+  expect(signing).toContain("storePassword = project.property('UPLOAD_STORE_PASSWORD')");
+  expect(read('android/gradle.properties')).not.toContain('UPLOAD_');
+});
+
+test("Android's store bundle checks the settings in the task that expo-constants reads them in", () => {
+  const [, task] = /it\.name == ('\w+').*'APP_RELEASE', '1'/.exec(
+    read('config/storeBundle.gradle'),
+  );
+  expect(read('node_modules/expo-constants/scripts/get-app-config-android.gradle')).toContain(
+    `tasks.register(${task}, Exec)`,
+  );
+});
+
+test('both projects keep to portrait', () => {
+  expect(read('ios/CampaignFinanceTracker/Info.plist')).not.toContain('Landscape');
+  expect(read('android/app/src/main/AndroidManifest.xml')).toContain(
+    'android:screenOrientation="portrait"',
+  );
+});
+
+test('the name under the icon has at most twelve characters', () => {
+  expect(read('ios/CampaignFinanceTracker/Info.plist')).toMatch(
+    /CFBundleDisplayName<\/key>\s*<string>[\w ]{1,12}</,
+  );
+  expect(read('android/app/src/main/AndroidManifest.xml')).toMatch(
+    /<activity [^>]*android:label="[\w ]{1,12}"/,
+  );
 });

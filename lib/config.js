@@ -1,4 +1,4 @@
 import Constants from 'expo-constants';
 
-/** `apiKey`, `apiUrl`, `feedbackAddress`, `sampleData` and `tipProducts`, from app config. */
+/** `apiKey`, `apiUrl`, `feedbackAddress`, `privacyUrl`, `sampleData` and `tipProducts`. */
 export const config = Constants.expoConfig.extra;

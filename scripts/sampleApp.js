@@ -11,10 +11,13 @@ function buildSampleApp() {
     ...process.env,
     EXPO_OFFLINE: '1',
     EXPO_NO_TELEMETRY: '1',
+    EXPO_NO_DOTENV: '1',
     APP_RELEASE: '',
+    CONFIGURATION: '',
     FEC_API_URL: '/v1',
     FEC_API_KEY: 'SAMPLE_KEY',
     FEEDBACK_ADDRESS: 'feedback@example.com',
+    PRIVACY_URL: 'https://example.com/privacy',
     SAMPLE_DATA: '1',
   };
   const args = [
