@@ -21,13 +21,8 @@ export function BarButton(props) {
 export default function Screen({ title, parent, actions, children }) {
   const styles = useStyles();
   const goBack = useGoBack(parent);
-  const { top, bottom, left, right } = useSafeAreaInsets();
-  const insets = {
-    paddingTop: top,
-    paddingBottom: parent ? bottom : 0,
-    paddingLeft: left,
-    paddingRight: right,
-  };
+  const { top, bottom } = useSafeAreaInsets();
+  const insets = { paddingTop: top, paddingBottom: parent ? bottom : 0 };
   return (
     <View style={[styles.screen, insets]}>
       <View style={[styles.bar, !parent && styles.tabBar]}>

@@ -4,6 +4,7 @@ import { Gesture, GestureDetector, GestureHandlerRootView } from 'react-native-g
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { scheduleOnRN } from 'react-native-worklets';
+import { useCloseOnLink } from '../lib/hooks/useCloseOnLink';
 import { paletteStyles } from '../lib/hooks/usePalette';
 import { corner, space } from '../lib/theme';
 import AppText from './AppText';
@@ -11,12 +12,12 @@ import Button from './Button';
 import { useSinglePress } from './Touchable';
 
 const DRAG_TO_CLOSE = 80;
-const ORIENTATIONS = ['portrait', 'portrait-upside-down', 'landscape'];
 
 /** A bottom sheet, open while it is mounted. `footer` stays pinned above the keyboard. */
 export default function Sheet({ title, onClose, footer, tall, children }) {
   const styles = useStyles();
-  const { bottom, left, right } = useSafeAreaInsets();
+  const { bottom } = useSafeAreaInsets();
+  useCloseOnLink(onClose);
   // A keyboard that is already open would cover the sheet.
   useEffect(() => {
     Keyboard.dismiss();
@@ -37,7 +38,6 @@ export default function Sheet({ title, onClose, footer, tall, children }) {
       statusBarTranslucent
       navigationBarTranslucent
       animationType="fade"
-      supportedOrientations={ORIENTATIONS}
       aria-label={title}
       onRequestClose={onClose}
     >
@@ -49,10 +49,7 @@ export default function Sheet({ title, onClose, footer, tall, children }) {
           style={styles.backdrop}
           onPress={useSinglePress(onClose)}
         />
-        <KeyboardAvoidingView
-          behavior="padding"
-          style={[styles.dock, { paddingLeft: left, paddingRight: right }]}
-        >
+        <KeyboardAvoidingView behavior="padding" style={styles.dock}>
           <Animated.View
             accessibilityViewIsModal
             onAccessibilityEscape={onClose}
