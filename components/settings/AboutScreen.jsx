@@ -1,6 +1,10 @@
+import { useState } from 'react';
+import { config } from '../../lib/config';
+import { openAddress } from '../../lib/device/otherApps';
 import AppText from '../AppText';
 import Card, { Section } from '../Card';
-import { Block } from '../Row';
+import { Field } from '../Field';
+import { ActionRow, Block } from '../Row';
 import Screen from '../Screen';
 import Scroller from '../Scroller';
 import { CORPORATE_NOTE } from '../wording';
@@ -26,10 +30,33 @@ const TOPICS = {
   'Using it': [
     'Federal law bars selling contributor information, or using it to solicit contributions or for any commercial purpose.',
   ],
-  Privacy: [
-    'This app collects nothing. It has no account, ads or analytics. Searches go straight to the FEC, and your history stays on this device.',
-  ],
 };
+
+const PRIVACY =
+  'This app collects nothing. It has no account, ads or analytics. Your searches and filters reach the FEC’s servers, as any request does. Your history stays on this device.';
+
+function Privacy() {
+  const [failures, setFailures] = useState(0);
+  const openPolicy = () =>
+    openAddress(config.privacyUrl).then(
+      () => setFailures(0),
+      () => setFailures(failures + 1),
+    );
+  return (
+    <Field
+      attention={failures}
+      refusals={failures}
+      error={failures > 0 && `No browser could open ${config.privacyUrl}`}
+    >
+      <Card>
+        <Block>
+          <AppText selectable>{PRIVACY}</AppText>
+        </Block>
+        {config.privacyUrl && <ActionRow role="link" label="Privacy policy" onPress={openPolicy} />}
+      </Card>
+    </Field>
+  );
+}
 
 export default function AboutScreen() {
   return (
@@ -46,6 +73,9 @@ export default function AboutScreen() {
             </Card>
           </Section>
         ))}
+        <Section title="Privacy">
+          <Privacy />
+        </Section>
       </Scroller>
     </Screen>
   );

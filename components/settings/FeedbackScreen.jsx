@@ -1,9 +1,9 @@
 import { setStringAsync } from 'expo-clipboard';
-import { openURL } from 'expo-linking';
 import { useState } from 'react';
 import { KeyboardAvoidingView } from 'react-native';
 import { create } from 'zustand';
 import { config } from '../../lib/config';
+import { openAddress } from '../../lib/device/otherApps';
 import { feedbackMessage, mailLink, MAX_MESSAGE, messageLength, TOPICS } from '../../lib/feedback';
 import { number } from '../../lib/format';
 import { useAnnouncement } from '../../lib/hooks/useAnnouncement';
@@ -63,7 +63,7 @@ export default function FeedbackScreen() {
     setProblem(error?.issues[0].message);
     setSends(sends + 1);
     if (error) return;
-    openURL(mailLink(config.feedbackAddress, topic, data)).then(
+    openAddress(mailLink(config.feedbackAddress, topic, data)).then(
       () => setHandover('opened'),
       () => setHandover('failed'),
     );
