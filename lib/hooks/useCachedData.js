@@ -15,9 +15,11 @@ export function useCachedData() {
       forgetSearch();
       await queryClient.cancelQueries();
       await client.clear();
-      queryClient.removeQueries({ predicate: ({ queryKey }) => queryKey[0] !== 'cacheSize' });
     },
-    onSettled: () => size.refetch(),
+    onSuccess: () => size.refetch(),
+    // The client forgets what it holds in memory even when storage refuses.
+    onSettled: () =>
+      queryClient.removeQueries({ predicate: ({ queryKey }) => queryKey[0] !== 'cacheSize' }),
   });
   return { bytes: size.data, clear: () => clearing.mutate(), clearFailed: clearing.isError };
 }
