@@ -119,6 +119,8 @@ async function startStandIn({ data, port = 0, delayMs = 0, site, rateLimit = { l
     });
     return response.end(body);
   });
+  // Generating a huge campaign stalls the process, and an idle timeout would then reset a request.
+  server.keepAliveTimeout = 0;
   await once(server.listen(port, '127.0.0.1'), 'listening');
 
   standIn.origin = `http://127.0.0.1:${server.address().port}`;
