@@ -1,13 +1,7 @@
-import { delay } from 'es-toolkit';
 import { resolveCampaign } from '../lib/fec/campaign';
 import { createClient } from '../lib/fec/client';
 import { extendSource, openSource, refreshSource } from '../lib/fec/load';
-import { format1Group } from '../lib/fec/records/format1';
-import { answerToShow } from '../lib/fec/records/listAnswer';
-import { listGoal, PAGE_SIZE } from '../lib/fec/records/listGoal';
-import { rankingIn, summaryToShow } from '../lib/fec/records/summary';
-import { summaryGoal } from '../lib/fec/records/summaryGoal';
-import { createResponseCache } from '../lib/storage/responseCache';
+import { openCache } from '../lib/fec/migration';
 import { startStandIn } from '../stand-in/server';
 import { ID } from './campaigns';
 import { memoryStorage } from './memoryStorage';
@@ -16,11 +10,19 @@ export const TEST_KEY = 'secret-test-key';
 
 /** Gives each test of a file the real client and cache, talking to a stand-in on `data`. */
 export function withProvider(data) {
-  async function pursue(goal, options) {
-    const set = provider.client.recordsOf(goal.scope);
-    await set.pursue(goal, options);
-    const { editions, works } = set.store.getState();
-    return { editions, error: works[goal.key]?.error };
+  /** Opens a screen, acts on it, and leaves it. Gives what it showed, with its value's parts at hand. */
+  async function visit(watcher, { depth = 0, task, refresh }) {
+    const load = watcher.store.getState;
+    const entering = watcher.enter();
+    await (refresh ? load().refresh() : entering);
+    const wantsMore = ({ value, error }) => !error && !value.ended && value.rows.length < depth;
+    for (let taps = 0; depth && wantsMore(load()); taps += 1) {
+      if (taps > 2000) throw new Error('The list never ended');
+      await load().more();
+    }
+    if (task) await load()[task === 'all' ? 'loadAll' : 'more']();
+    watcher.leave();
+    return shownBy(watcher);
   }
 
   const provider = {
@@ -52,26 +54,18 @@ export function withProvider(data) {
     },
     scope: async (id = ID, cycle = 2024) => (await provider.campaign(id, cycle)).scope,
 
-    /** What a reader of the list is shown, after the work that `depth`, `extent` or `refresh` asks for. */
-    async list(scope, filter = {}, { depth = PAGE_SIZE, extent, refresh } = {}) {
-      const { editions, error } = await pursue(listGoal(scope, filter, { depth, extent }), {
-        refresh,
-      });
-      return { ...answerToShow(editions, filter, { depth }), editions, error };
-    },
-    /** The same for one who keeps scrolling and looking until the list ends. */
-    async wholeList(scope, filter = {}) {
-      for (let taps = 0; taps < 200; taps += 1) {
-        const list = await provider.list(scope, filter, { depth: Infinity });
-        if (list.done || list.error) return list;
-      }
-      throw new Error('The list never ended');
-    },
+    /** What a reader of the list is shown, after scrolling to `depth`, a tap's `task` or a `refresh`. */
+    list: (scope, filter = {}, how = {}) =>
+      visit(provider.client.watch(scope, 'list', filter), how),
+    wholeList: (scope, filter) => provider.list(scope, filter, { task: 'all' }),
+
     /** What the Candidate screen shows of the records. */
-    async summary(scope, { refresh, type, ...options } = {}) {
-      const { editions, error } = await pursue(summaryGoal(scope, options), { refresh });
-      const summary = summaryToShow(editions);
-      return { ...summary, ...(summary && rankingIn(summary.edition, type)), error };
+    summary: (scope, { type, ...how } = {}) =>
+      visit(provider.client.watch(scope, 'summary', type ? { type } : {}), how),
+
+    /** Leaves the key so little room that nothing is fetched unasked. */
+    crowdKey() {
+      provider.standIn.rateLimit = { limit: 1e9, remaining: 1e8 };
     },
 
     /** The requests made since this was last called. */
@@ -92,10 +86,10 @@ export function withProvider(data) {
       baseUrl = `${provider.standIn.origin}/v1`,
     } = {}) {
       Object.assign(provider, { storage, capacity, baseUrl });
-      provider.cache = createResponseCache(storage, capacity, format1Group);
+      provider.cache = openCache(storage, capacity);
       provider.client = createClient({
         cache: provider.cache,
-        afterDraw: () => provider.drawn ?? delay(1),
+        storage,
         baseUrl,
         apiKey: TEST_KEY,
         uncached: { transformRequest: (body) => (provider.online ? body : noSignal()) },
@@ -103,16 +97,18 @@ export function withProvider(data) {
         retryDelayMs: 5,
       });
     },
+    /** Waits for storage, which answers at once here. Gives the cache's size. */
+    saved: () => new Promise(setImmediate).then(provider.cache.sizeBytes),
     async restart() {
-      await provider.cache.sizeBytes();
+      await provider.saved();
       provider.launch(provider);
     },
     passTime: (ms) => jest.spyOn(Date, 'now').mockReturnValue(Date.now() + ms),
   };
 
   beforeEach(async () => {
-    provider.standIn = await startStandIn({ data });
-    Object.assign(provider, { online: true, opened: {}, drawn: undefined });
+    provider.standIn = await startStandIn({ data, rateLimit: null });
+    Object.assign(provider, { online: true, opened: {} });
     provider.launch();
   });
   afterEach(() => {
@@ -120,6 +116,11 @@ export function withProvider(data) {
     jest.restoreAllMocks();
   });
   return provider;
+}
+
+export function shownBy(watcher) {
+  const load = watcher.store.getState();
+  return { ...load, ...load.value, ...load.value?.ranking };
 }
 
 function noSignal() {

@@ -1,20 +1,17 @@
 import { sortBy } from 'es-toolkit';
-import { LRUCache } from 'lru-cache';
-import { ALL_CYCLES } from '../finance/cycles';
 import { ProviderError } from './errors';
 import { isFresh } from './freshness';
-import { wholeOfAllCycles } from './records/allCycles';
-import { createJournal } from './records/journal';
-import { createRecordSet } from './records/recordSet';
+import { createRateLimit } from './rateLimit';
+import { createRecords } from './records';
+import { isSavedPage } from './schemas/saved';
 import { createTransport } from './transport';
 
-const SETS_IN_MEMORY = 12;
 const CANDIDATE_PAGES = /\/(candidates|opened|candidate\/\w+\/history)\//;
 
-/** The provider behind the cache: single pages through `read`, receipts through `recordsOf`. */
-export function createClient({ cache, afterDraw, ...provider }) {
-  const { send, pauseLeft } = createTransport(provider);
-  const sets = new LRUCache({ max: SETS_IN_MEMORY });
+/** The provider behind the cache: single pages through `read`, records through `watch`. */
+export function createClient({ cache, storage, ...provider }) {
+  const rateLimit = createRateLimit(storage);
+  const send = createTransport({ ...provider, rateLimit });
   let clearings = 0;
 
   /** Saves until the cache is next cleared, so that a late reply cannot bring data back. */
@@ -22,6 +19,16 @@ export function createClient({ cache, afterDraw, ...provider }) {
     const era = clearings;
     return (...entry) => era === clearings && cache.set(...entry);
   }
+
+  const newRecords = () =>
+    createRecords({
+      send,
+      cache: { ...cache, set: saver() },
+      keyHasRoom: rateLimit.hasRoom,
+      baseUrl: provider.baseUrl,
+    });
+  let records = newRecords();
+  rateLimit.restore();
 
   function keyOf({ path, params }) {
     if (!params) return provider.baseUrl + path;
@@ -31,13 +38,14 @@ export function createClient({ cache, afterDraw, ...provider }) {
 
   async function savedCopy(request) {
     const saved = await cache.get(keyOf(request));
-    // A later page that is older than its list's first page belongs to an earlier state of the data.
-    return saved?.fetchedAt >= (request.notBefore ?? 0) ? saved : undefined;
+    if (!saved || !isSavedPage(request.path, saved.payload)) return undefined;
+    // A later page that is older than its list's first serves only when a new one cannot be had.
+    return saved.fetchedAt < request.notBefore ? { ...saved, outdated: true } : saved;
   }
 
-  async function download(request, fresh) {
+  async function download(request, skipsGateway) {
     const save = saver();
-    const entry = { payload: await send(request, { fresh }), fetchedAt: Date.now() };
+    const entry = { payload: await send(request, { skipsGateway }), fetchedAt: Date.now() };
     save(keyOf(request), entry, { group: request.candidateId });
     return entry;
   }
@@ -65,31 +73,26 @@ export function createClient({ cache, afterDraw, ...provider }) {
 
   /** Every saved row of a candidate, newest first, as `{ row, fetchedAt, wasOpened }`. Ids repeat. */
   async function savedCandidates() {
-    const entries = await cache.getGroups((group) => !group.startsWith('edition/'));
+    // Only the groups of records, which are large, have a slash in their names.
+    const entries = await cache.getGroups((group) => !group.includes('/'));
     return sortBy(entries, [({ fetchedAt }) => -fetchedAt])
       .filter(({ key }) => key.startsWith(provider.baseUrl) && CANDIDATE_PAGES.test(key))
+      .filter(({ key, payload }) => isSavedPage(key.slice(provider.baseUrl.length), payload))
       .flatMap(({ key, payload, fetchedAt }) =>
         payload.rows.map((row) => ({ row, fetchedAt, wasOpened: !key.includes('/candidates/') })),
       );
   }
 
-  /** The one set of records of a campaign and cycle. */
-  function recordsOf(scope) {
-    const key = keyOf({ path: `/records/${scope.id}/${scope.cycle}` });
-    if (!sets.has(key)) {
-      const journal = createJournal({ cache, save: saver(), key, baseUrl: provider.baseUrl });
-      const borrow =
-        scope.cycle === ALL_CYCLES ? (all) => wholeOfAllCycles(all, recordsOf) : undefined;
-      sets.set(key, createRecordSet({ send, journal, borrow, afterDraw }));
-    }
-    return sets.get(key);
-  }
-
   function clear() {
     clearings += 1;
-    sets.clear();
-    return cache.release(Infinity);
+    records.stop();
+    records = newRecords();
+    return cache.clear();
   }
 
-  return { read, savedCopy, savedCandidates, keep, recordsOf, clear, pauseLeft };
+  return {
+    ...{ read, savedCopy, savedCandidates, keep, clear },
+    watch: (...question) => records.watch(...question),
+    msToWait: rateLimit.msToWait,
+  };
 }

@@ -1,7 +1,6 @@
 /**
  * Runs a source. A source is `{ key, open(io), extend?(value, io) }`: it asks for pages with
  * `io.read`, may show its progress with `io.show`, and knows nothing of caching or failures.
- * `openSaved`, if given, stands in for `open` while only saved pages are read.
  *
  * It gives `{ value, fetchedAt, outdated, failure, unreadable }`: the source's value, the time of
  * its oldest page, whether an earlier release saved one, why saved pages stand in for new ones,
@@ -30,9 +29,7 @@ async function track(work, { client, mode, onProgress }, earlier) {
 
 /** Shows what is saved at once, and asks the provider only if that is missing or old. */
 export async function openSource(source, { client, onProgress }) {
-  const [, saved] = await attemptAsync(() =>
-    track(source.openSaved ?? source.open, { client, mode: 'saved' }),
-  );
+  const [, saved] = await attemptAsync(() => track(source.open, { client, mode: 'saved' }));
   if (saved && isFresh(saved)) return saved;
   if (!saved) return track(source.open, { client, onProgress });
   onProgress?.(saved);

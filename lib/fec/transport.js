@@ -1,7 +1,6 @@
 import { create } from 'axios';
 import { noop, retry } from 'es-toolkit';
 import { ProviderError } from './errors';
-import { createPause } from './pause';
 
 const TIMEOUT_MS = 15_000;
 const RETRY_DELAY_MS = 2_000;
@@ -12,19 +11,19 @@ function kindOfStatus(status) {
 }
 
 /**
- * HTTP to the provider: the timeout, the one automatic retry and the pause after a rate limit.
+ * HTTP to the provider: the timeout, the one automatic retry and the wait after a rate limit.
  * `uncached` holds the axios options that keep this platform's HTTP cache out. A device can wrongly
  * report being offline, so `isOnline` only chooses the words, and `onReply` corrects it.
  */
 export function createTransport({
   baseUrl,
   apiKey,
+  rateLimit,
   uncached,
   isOnline,
   onReply = noop,
   retryDelayMs = RETRY_DELAY_MS,
 }) {
-  const pause = createPause();
   const http = create({
     baseURL: baseUrl,
     params: { api_key: apiKey },
@@ -59,17 +58,16 @@ export function createTransport({
     }
   }
 
-  async function sendOnce({ path, params, meansEmpty, read }, fresh) {
-    if (pause.msLeft()) throw new ProviderError('rateLimit');
+  async function sendOnce({ path, params, meansEmpty, read }, skipsGateway) {
+    await rateLimit.restore();
+    if (rateLimit.msToWait()) throw new ProviderError('rateLimit');
     const { status, data, headers } = await exchange(path, {
       ...params,
-      ...(fresh && unseenAddress()),
+      ...(skipsGateway && unseenAddress()),
     });
     onReply();
-    if (status === 429) {
-      pause.begin(headers['retry-after']);
-      throw new ProviderError('rateLimit');
-    }
+    rateLimit.noteReply({ status, headers });
+    if (status === 429) throw new ProviderError('rateLimit');
     if (status === 200) return read(data);
     if (status === 404 && meansEmpty?.(data))
       return {
@@ -80,11 +78,11 @@ export function createTransport({
     throw new ProviderError(isPortal ? 'unreadable' : kindOfStatus(status));
   }
 
-  /** The page that `request.read` makes of the reply. `fresh` asks past the gateway's cache. */
-  function send(request, { fresh } = {}) {
+  /** The page that `request.read` makes of the reply. `skipsGateway` asks past its cache. */
+  function send(request, { skipsGateway } = {}) {
     const address = JSON.stringify([request.path, request.params]);
     const attempt = () =>
-      sendOnce(request, fresh || spoiled.has(address)).catch((error) => {
+      sendOnce(request, skipsGateway || spoiled.has(address)).catch((error) => {
         spoiled.add(address);
         throw error;
       });
@@ -95,5 +93,5 @@ export function createTransport({
     });
   }
 
-  return { send, pauseLeft: pause.msLeft };
+  return send;
 }

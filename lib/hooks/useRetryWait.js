@@ -1,7 +1,7 @@
 import { useSyncExternalStore } from 'react';
 import { client } from '../services';
 
-const secondsLeft = () => Math.ceil(client.pauseLeft() / 1000);
+const secondsLeft = () => Math.ceil(client.msToWait() / 1000);
 
 function onEachTick(notify) {
   const timer = setInterval(notify, 250);

@@ -1,14 +1,12 @@
-/**
- * Every hook that loads gives a load: `{ value, fetchedAt, outdated, unreadable, busy, error,
- * failure, retry, refresh }`. `error` means that something could not be shown, and `failure` that
- * saved data is shown in its place.
- */
+/** Single pages and searches as loads (lib/fec/loadShape.js), on TanStack Query. */
 import { hashKey, useQueries } from '@tanstack/react-query';
-import { noop } from 'es-toolkit';
+import { isEqual, noop } from 'es-toolkit';
+import { useState } from 'react';
 import { isFresh } from '../fec/freshness';
 import { extendSource, openSource, refreshSource } from '../fec/load';
+import { toLoad } from '../fec/loadShape';
 import { client, queryClient } from '../services';
-import { useRecovery } from './useConnection';
+import { useOnReturn } from './useConnection';
 
 const STEPS = {
   open: openSource,
@@ -22,6 +20,8 @@ const queryFnFor = (source, step) => async () => {
   try {
     return await STEPS[step](source, { client, onProgress });
   } catch (error) {
+    // Anything else is a fault in the app, which must not pass unseen.
+    if (!error.kind) console.error(error);
     throw Object.assign(error, { step });
   }
 };
@@ -46,12 +46,11 @@ export async function reload(source) {
   return run(source, 'refresh');
 }
 
-function loadOf(source) {
-  const { data, error, fetchStatus = 'fetching' } = queryClient.getQueryState(source.key) ?? {};
+function loadOf(source, { data, error, fetchStatus = 'fetching' } = {}) {
   const busy = fetchStatus === 'fetching';
   const problem = busy ? undefined : (error ?? data?.failure);
   const leavesGap = !data || error?.step === 'more';
-  return {
+  return toLoad({
     ...data,
     busy,
     error: leavesGap ? problem : undefined,
@@ -59,41 +58,37 @@ function loadOf(source) {
     retry: () => problem && run(source, error?.step ?? 'open'),
     refresh: () => reload(source),
     more: () => run(source, 'more'),
-  };
+  });
 }
 
-function resolveNow(resolve) {
-  const sources = new Map();
+const keysOf = (sources) => sources.map(({ key }) => hashKey(key));
+
+/** Runs `resolve` on the results of these sources. Gives its result, and the sources that it used. */
+function resolveWith(resolve, sources, results) {
+  const keys = keysOf(sources);
+  const used = new Map();
   const result = resolve((source) => {
-    sources.set(hashKey(source.key), source);
-    return loadOf(source);
+    const key = hashKey(source.key);
+    if (!used.has(key)) used.set(key, { source, load: loadOf(source, results[keys.indexOf(key)]) });
+    return used.get(key).load;
   });
-  return { result, sources };
+  return { result, used: [...used.values()] };
 }
 
 /** The result of `resolve(get)`, kept up to date. `get(source)` gives a load, and starts it. */
 export function useResolved(resolve) {
-  const { result, sources } = resolveNow(resolve);
-  useQueries({ queries: [...sources.values()].map(optionsFor) });
-  useRecovery([...sources.values()].map(loadOf));
-  return result;
-}
+  const [sources, setSources] = useState([]);
+  const results = useQueries({ queries: sources.map(optionsFor) });
+  const { result, used } = resolveWith(resolve, sources, results);
+  // One result can call for another source, which React then adds before anything is drawn.
+  const wanted = used.map(({ source }) => source);
+  if (!isEqual(keysOf(wanted), keysOf(sources))) setSources(wanted);
 
-/** The same outside a screen: loads what `resolve` needs until its result `isEnough`. */
-export async function preloadResolved(resolve, isEnough) {
-  const started = new Set();
-  const pending = new Set();
-  for (;;) {
-    const { result, sources } = resolveNow(resolve);
-    for (const [key, source] of sources) {
-      if (started.has(key)) continue;
-      started.add(key);
-      const loading = preload(source).then(() => pending.delete(loading));
-      pending.add(loading);
-    }
-    if (isEnough(result) || !pending.size) return result;
-    await Promise.race(pending);
-  }
+  useOnReturn(
+    () => used.forEach(({ source, load }) => load.busy || load.retry() || preload(source)),
+    used.map(({ load }) => load),
+  );
+  return result;
 }
 
 /** With no source the load is empty. */

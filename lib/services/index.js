@@ -1,6 +1,6 @@
 /** The app's one instance of each service, wired to the device. */
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { notifyManager, QueryClient } from '@tanstack/react-query';
+import { QueryClient } from '@tanstack/react-query';
 import { randomUUID } from 'expo-crypto';
 import { config } from '../config';
 import { createBilling } from '../device/billing';
@@ -8,15 +8,13 @@ import { connectivity } from '../device/connectivity';
 import { CACHE_BYTES, UNCACHED_HTTP } from '../device/platform';
 import { createSampleBilling } from '../device/sampleBilling';
 import { createClient } from '../fec/client';
-import { format1Group } from '../fec/records/format1';
-import { createResponseCache } from '../storage/responseCache';
+import { openCache } from '../fec/migration';
 import { createSearchHistory } from '../storage/searchHistory';
 import { createSettings } from '../storage/settings';
 
-const DRAW_AFTER_MS = 12;
 const ROOM_FOR_USER_DATA = 200_000;
 
-export const cache = createResponseCache(AsyncStorage, CACHE_BYTES, format1Group);
+export const cache = openCache(AsyncStorage, CACHE_BYTES);
 
 const device = { storage: AsyncStorage, makeRoom: () => cache.release(ROOM_FOR_USER_DATA) };
 
@@ -24,14 +22,9 @@ export const searchHistory = createSearchHistory({ ...device, newId: randomUUID 
 
 export const settings = createSettings(device);
 
-const afterDraw = () =>
-  new Promise((resolve) =>
-    notifyManager.schedule(() => requestAnimationFrame(() => setTimeout(resolve))),
-  );
-
 export const client = createClient({
   cache,
-  afterDraw,
+  storage: AsyncStorage,
   baseUrl: config.apiUrl,
   apiKey: config.apiKey,
   uncached: UNCACHED_HTTP,
@@ -43,9 +36,6 @@ export const billing = (config.sampleData ? createSampleBilling : createBilling)
   products: config.tipProducts,
   onTip: () => settings.change({ lastTipAt: new Date().toISOString() }),
 });
-
-// Replies that arrive together are drawn once, and after the requests that they lead to have gone.
-notifyManager.setScheduler((notify) => setTimeout(notify, DRAW_AFTER_MS));
 
 export const queryClient = new QueryClient({
   defaultOptions: {

@@ -2,13 +2,12 @@
  * What the cache holds, in order of use. Entries that are no use apart form a group, which is used
  * and evicted as one. Each entry has a tiny stored note of its size, group and last use.
  */
-import { attemptAsync, chunk, sum } from 'es-toolkit';
+import { sum } from 'es-toolkit';
 import { z } from 'zod';
 import { parseStored } from './parseStored';
 
 export const RESPONSE = 'cache/response/';
 const USAGE = 'cache/usage/';
-const ENTRIES_PER_READ = 40;
 
 const noteSchema = z.object({
   sizeBytes: z.int().positive(),
@@ -16,21 +15,7 @@ const noteSchema = z.object({
   group: z.string().optional(),
 });
 
-/** Format 1's notes have no group, so it is worked out once from each entry. */
-async function addGroups(storage, notes, groupOfEntry) {
-  for (const batch of chunk(notes, ENTRIES_PER_READ)) {
-    const texts = new Map(await storage.multiGet(batch.map(({ slot }) => RESPONSE + slot)));
-    for (const note of batch) {
-      note.group = groupOfEntry(texts.get(RESPONSE + note.slot)) ?? note.slot;
-      note.sizeBytes += `,"group":"${note.group}"`.length;
-    }
-    await attemptAsync(() =>
-      storage.multiSet(batch.map(({ slot, ...note }) => [USAGE + slot, JSON.stringify(note)])),
-    );
-  }
-}
-
-async function readNotes(storage, groupOfEntry) {
+async function readNotes(storage) {
   const keys = await storage.getAllKeys();
   const slotsUnder = (prefix) =>
     keys.filter((key) => key.startsWith(prefix)).map((key) => key.slice(prefix.length));
@@ -38,23 +23,19 @@ async function readNotes(storage, groupOfEntry) {
   const noted = slotsUnder(USAGE);
   const texts = new Map(await storage.multiGet(noted.map((slot) => USAGE + slot)));
   const notes = noted
-    .map((slot) => ({ slot, ...parseStored(noteSchema, texts.get(USAGE + slot)) }))
+    .map((slot) => ({ slot, group: slot, ...parseStored(noteSchema, texts.get(USAGE + slot)) }))
     .filter(({ slot, sizeBytes }) => sizeBytes && responses.has(slot))
     .sort((a, b) => a.lastUse - b.lastUse);
-  await addGroups(
-    storage,
-    notes.filter(({ group }) => !group),
-    groupOfEntry,
-  );
   return { notes, slots: [...responses, ...noted] };
 }
 
-export async function openLedger(storage, groupOfEntry) {
-  const { notes, slots } = await readNotes(storage, groupOfEntry);
+export async function openLedger(storage) {
+  const { notes, slots } = await readNotes(storage);
   // A Map keeps its keys in the order they were set, so the least recently used group is first.
   const groups = new Map();
   const groupOfSlot = new Map();
-  const condemned = new Set();
+  /** What is no longer used but is still on the disk, with its size. */
+  const condemned = new Map();
   let lastUse = notes.at(-1)?.lastUse ?? 0;
   let heldBytes = 0;
 
@@ -79,8 +60,8 @@ export async function openLedger(storage, groupOfEntry) {
   }
 
   function condemn(slot) {
+    condemned.set(slot, groups.get(groupOfSlot.get(slot))?.get(slot) ?? 0);
     forget(slot);
-    condemned.add(slot);
   }
 
   const slotsOf = (group) => [...(groups.get(group)?.keys() ?? [])];
@@ -94,7 +75,14 @@ export async function openLedger(storage, groupOfEntry) {
     groups: () => [...groups.keys()],
     condemn,
     heldBytes: () => heldBytes,
+    storedBytes: () => heldBytes + sum([...condemned.values()]),
     bytesOf: (group) => sum([...(groups.get(group)?.values() ?? [])]),
+
+    /** Forgets an entry whose write failed. At most its note is left to remove. */
+    discard(slot) {
+      forget(slot);
+      condemn(slot);
+    },
 
     noteOf(slot) {
       const group = groupOfSlot.get(slot);
@@ -106,6 +94,12 @@ export async function openLedger(storage, groupOfEntry) {
       enter({ slot, ...note });
       lastUse += 1;
       return storage.setItem(USAGE + slot, JSON.stringify({ ...note, lastUse }));
+    },
+
+    /** Rejects if the disk refuses even a write that takes no more room. */
+    async tryRewrite() {
+      const [slot] = groupOfSlot.keys();
+      if (slot) await storage.setItem(USAGE + slot, await storage.getItem(USAGE + slot));
     },
 
     /** Condemns the least recently used groups, other than `spared`. Gives the bytes that frees. */
@@ -120,7 +114,9 @@ export async function openLedger(storage, groupOfEntry) {
 
     async removeCondemned() {
       if (!condemned.size) return;
-      await storage.multiRemove([...condemned].flatMap((slot) => [RESPONSE + slot, USAGE + slot]));
+      await storage.multiRemove(
+        [...condemned.keys()].flatMap((slot) => [RESPONSE + slot, USAGE + slot]),
+      );
       condemned.clear();
     },
   };

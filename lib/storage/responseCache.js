@@ -1,24 +1,22 @@
 import fnv1a from '@sindresorhus/fnv1a';
-import { attemptAsync, compact } from 'es-toolkit';
+import { attemptAsync, chunk, compact } from 'es-toolkit';
 import pLimit from 'p-limit';
 import { z } from 'zod';
+import { createStore } from 'zustand/vanilla';
 import { openLedger, RESPONSE } from './cacheLedger';
+import { FORMAT } from './formats';
 import { parseStored } from './parseStored';
 
-/** Raise this when saved rows gain a field. Older entries still open, marked as outdated. */
-const VERSION = 2;
 const BOOKKEEPING_BYTES = 160;
 const LARGEST_GROUP_SHARE = 0.8;
-const OUT_OF_ROOM = /quota|full|space/i;
+const ENTRIES_PER_READ = 200;
 
-const entrySchema = z.compile(
-  z.object({
-    version: z.int().max(VERSION),
-    key: z.string(),
-    fetchedAt: z.iso.datetime(),
-    payload: z.looseObject({ rows: z.custom(Array.isArray) }),
-  }),
-);
+const entrySchema = z.object({
+  version: z.int().max(FORMAT),
+  key: z.string(),
+  fetchedAt: z.iso.datetime(),
+  payload: z.looseObject({ rows: z.custom(Array.isArray) }),
+});
 
 // Short keys matter on iOS, which rewrites its list of all keys at every write.
 const slotOf = (key) => fnv1a(key, { size: 64 }).toString(36);
@@ -27,21 +25,29 @@ function readEntry(text) {
   const entry = text && parseStored(entrySchema, text);
   if (!entry) return undefined;
   const { key, payload, version, fetchedAt } = entry;
-  return { key, payload, fetchedAt: Date.parse(fetchedAt), outdated: version < VERSION };
+  return {
+    key,
+    payload,
+    fetchedAt: Date.parse(fetchedAt),
+    format: version,
+    outdated: version < FORMAT,
+  };
 }
 
 /**
  * Entries of `{ payload, fetchedAt }`, one to a storage key. Reading needs only the entry; the
- * ledger loads in the background. `groupOfOldKey` places the entries that format 1 wrote.
+ * ledger loads in the background.
  */
-export function createResponseCache(storage, capacityBytes, groupOfOldKey = () => undefined) {
+export function createResponseCache(storage, capacityBytes) {
   const inTurn = pLimit(1);
   const unwritten = new Map();
+  const refused = new Set();
+  const status = createStore(() => ({ hasUnsaved: false }));
   let ledger;
 
   const withLedger = (work) =>
     inTurn(async () => {
-      ledger ??= await openLedger(storage, (text) => groupOfOldKey(readEntry(text)?.key ?? ''));
+      ledger ??= await openLedger(storage);
       return work();
     });
 
@@ -64,74 +70,88 @@ export function createResponseCache(storage, capacityBytes, groupOfOldKey = () =
     return keys.map((key, at) => waiting[at] ?? (stored[at]?.key === key ? stored[at] : undefined));
   }
 
-  async function write(note, text, spared) {
-    try {
-      await ledger.removeCondemned();
-      await ledger.use(note);
-      await storage.setItem(RESPONSE + note.slot, text);
-    } catch (error) {
-      if (!OUT_OF_ROOM.test(error.message) || !ledger.evict(note.sizeBytes, spared)) throw error;
-      await write(note, text, spared);
-    }
+  async function write(note, text) {
+    await ledger.removeCondemned();
+    await ledger.use(note);
+    await storage.setItem(RESPONSE + note.slot, text);
   }
 
-  async function store(key, { payload, fetchedAt }, { group = slotOf(key), needs }) {
+  async function store(
+    key,
+    { payload, fetchedAt, format = FORMAT },
+    { group = slotOf(key), needs },
+  ) {
     const slot = slotOf(key);
-    const text = JSON.stringify({ version: VERSION, key, fetchedAt: new Date(fetchedAt), payload });
+    const text = JSON.stringify({ version: format, key, fetchedAt: new Date(fetchedAt), payload });
     const sizeBytes = new TextEncoder().encode(text).length + BOOKKEEPING_BYTES;
     const earlier = ledger.noteOf(slot);
     const growth = sizeBytes - (earlier?.sizeBytes ?? 0);
-    if (ledger.bytesOf(group) + growth > capacityBytes * LARGEST_GROUP_SHARE) return;
+    if (ledger.bytesOf(group) + growth > capacityBytes * LARGEST_GROUP_SHARE) return false;
 
-    const spared = [group, needs];
     const excess = ledger.heldBytes() + growth - capacityBytes;
-    if (ledger.evict(excess, spared) < excess) return;
-    const [failure] = await attemptAsync(() => write({ slot, group, sizeBytes }, text, spared));
-    if (failure) await (earlier ? ledger.use(earlier) : ledger.condemn(slot));
+    if (excess > 0) await ledger.tryRewrite();
+    if (ledger.evict(excess, [group, needs]) < excess) return false;
+    // Nothing is evicted for a full disk: other apps would take the room, and the cache would drain.
+    const [failure] = await attemptAsync(() => write({ slot, group, sizeBytes }, text));
+    if (failure) await (earlier ? ledger.use(earlier) : ledger.discard(slot));
+    return !failure;
   }
+
+  const remove = (findSlots) =>
+    withLedger(() => {
+      findSlots().forEach(ledger.condemn);
+      return ledger.removeCondemned();
+    });
 
   return {
     getMany,
     get: async (key) => (await getMany([key]))[0],
 
     /** Every entry of the groups that pass a test. */
-    getGroups: async (isWanted) =>
-      compact(
-        await readSlots(
-          await withLedger(() => ledger.groups().filter(isWanted).flatMap(ledger.slotsOf)),
-        ),
-      ),
-
-    async getGroup(group) {
-      const [, slots] = await attemptAsync(() => withLedger(() => ledger.slotsOf(group)));
-      return slots?.length ? compact(await readSlots(slots)) : [];
+    async getGroups(isWanted) {
+      const slots = await withLedger(() =>
+        ledger.groups().filter(isWanted).flatMap(ledger.slotsOf),
+      );
+      return compact((await Promise.all(chunk(slots, ENTRIES_PER_READ).map(readSlots))).flat());
     },
 
+    hasGroup: async (group) =>
+      (await attemptAsync(() => withLedger(() => ledger.bytesOf(group))))[1] > 0,
+
     /**
-     * Never rejects: a response that cannot be saved is still a good response. To make room it
-     * evicts neither the entry's own `group` nor the group that it `needs`.
+     * Gives whether the entry was saved, and never rejects: a response that cannot be saved is still
+     * a good one. To make room it evicts neither its own `group` nor the group that it `needs`.
      */
     async set(key, entry, placing = {}) {
       unwritten.set(key, entry);
-      await attemptAsync(() => withLedger(() => store(key, entry, placing)));
+      const [, isSaved] = await attemptAsync(() => withLedger(() => store(key, entry, placing)));
       if (unwritten.get(key) === entry) unwritten.delete(key);
+      refused[isSaved ? 'delete' : 'add'](key);
+      status.setState({ hasUnsaved: refused.size > 0 });
+      return Boolean(isSaved);
     },
 
-    dropGroup: (group) =>
-      attemptAsync(() =>
-        withLedger(() => {
-          ledger.slotsOf(group).forEach(ledger.condemn);
-          return ledger.removeCondemned();
-        }),
-      ),
+    /** A store of `hasUnsaved`: whether anything that was fetched since launch could not be saved. */
+    status,
 
-    sizeBytes: () => withLedger(() => ledger.heldBytes()),
+    drop: (keys) => remove(() => keys.map(slotOf)),
 
-    /** Drops the least recently used entries until this many bytes are free. */
+    dropGroup: (group) => attemptAsync(() => remove(() => ledger.slotsOf(group))),
+
+    sizeBytes: () => withLedger(() => ledger.storedBytes()),
+
+    /** Drops the least recently used entries to free this many bytes, if room is what a write lacks. */
     release: (bytes) =>
-      withLedger(() => {
+      withLedger(async () => {
+        await ledger.tryRewrite();
         ledger.evict(bytes);
-        return ledger.removeCondemned();
+        await ledger.removeCondemned();
       }),
+
+    async clear() {
+      await remove(() => ledger.groups().flatMap(ledger.slotsOf));
+      refused.clear();
+      status.setState({ hasUnsaved: false });
+    },
   };
 }

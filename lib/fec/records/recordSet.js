@@ -1,203 +1,135 @@
 /**
- * The one set of records of a campaign and cycle. Only its newest edition grows. Older ones stay,
- * under their own time, until the newest holds all that they did.
- *
- * A goal is `{ key, scope, extent, next(editions, spent) }`. `next` gives the reads that it still
- * wants of the newest edition, each a `{ query, sort }`, knowing how many requests it has spent.
- * `extent` is 'more' or 'all' when the user asked for that.
+ * The one set of records of a campaign and cycle. It holds the newest snapshot, which is the only one
+ * that grows, and the fullest older one, until the newest has all that it had. It fetches the pages
+ * that it is told to, and knows nothing of screens.
  */
-import { difference, isEqual, omit } from 'es-toolkit';
-import { createStore } from 'zustand/vanilla';
+import { compact, isEqual, maxBy, once } from 'es-toolkit';
 import { ProviderError } from '../errors';
 import { isFresh } from '../freshness';
-import { checksOf, passes } from './check';
-import { supersedes } from './coverage';
-import { emptyEdition, newestLoadAmong, withSteps } from './edition';
-import { holdsLaterLoad, stepFrom, withStart } from './pages';
-import { receiptsRequest } from './queries';
+import { checked } from './ask/check';
+import { isSameCampaign, keyOf } from './ask/queries';
+import { fetchPage } from './ask/requests';
+import { streamsOf } from './ask/streams';
+import { startOf, withPages } from './store/pages';
+import { areDone, supersedes } from './store/scans';
+import { emptySnapshot, isOutdated, newestLoadDayAmong } from './store/snapshot';
 
 const MOST_RESTARTS = 3;
 
-const stillNeeded = ([newest, ...older]) =>
-  newest ? [newest, ...older.filter((edition) => !supersedes(newest, edition))] : [];
+const flightOf = ({ id }, { query, sort }) => id + sort + keyOf(query);
 
-const laneKey = ({ id }, { query, sort }) => JSON.stringify([id, query, sort]);
-
-/** `afterDraw()` settles once the screen has been drawn, which a set's first rows wait for. */
-export function createRecordSet({ send, journal, borrow, afterDraw }) {
-  /** `editions` is undefined until the saved ones are read. `works` has each goal's `busy` or `error`. */
-  const store = createStore(() => ({ editions: undefined, works: {} }));
-  const editions = () => store.getState().editions;
-  const running = new Map();
-  const inFlight = new Map();
-  const borrowed = new Set();
-  let opening;
+export function createRecordSet({ send, saved }) {
+  let snapshots = [];
+  let isRefreshOwed = false;
   let checking;
-  let restarts = 0;
-  let firstDraw = Promise.resolve();
+  const inFlight = new Map();
 
-  // The first rows are shown before they are saved, and before any more are looked for.
-  const stopWatching = store.subscribe((state) => {
-    if (!state.editions?.some(({ lanes }) => lanes.length)) return;
-    stopWatching();
-    firstDraw = afterDraw();
-  });
+  function keep(newest) {
+    const isWhole = areDone(newest, streamsOf(newest));
+    const older = snapshots.filter(
+      (other) => other.id !== newest.id && !isWhole && !supersedes(newest, other),
+    );
+    snapshots = compact([newest, maxBy(older, ({ rows }) => rows.length)]);
+    if (newest.scans.length) saved.write(snapshots);
+  }
 
-  function publish(newest, steps = []) {
-    const before = editions();
-    const after = stillNeeded([newest, ...before.filter(({ id }) => id !== newest.id)]);
-    const dropped = difference(before, after).filter(({ id }) => id !== newest.id);
-    store.setState({ editions: after });
-    firstDraw.then(() => {
-      for (const step of steps) journal.addStep(newest, step);
-      journal.list(after, dropped);
+  /** `seen` are rows that showed a change. They are no newer than the snapshot that follows them. */
+  function beginAgain(scope, seen = []) {
+    const [earlier] = snapshots;
+    const newestLoadDay = newestLoadDayAmong(seen, earlier?.newestLoadDay ?? '');
+    keep(emptySnapshot({ scope, newestLoadDay, skipsGateway: isRefreshOwed || Boolean(earlier) }));
+    isRefreshOwed = false;
+  }
+
+  async function check() {
+    await Promise.allSettled(inFlight.values());
+    const [snapshot] = snapshots;
+    const fetchedAt = Date.now();
+    const seen = [];
+    const current = await checked(snapshot, async (wanted) => {
+      const page = await fetchPage(send, wanted, { skipsGateway: true });
+      seen.push(...page.rows);
+      return page;
     });
+    const { scope } = snapshots[0];
+    if (!current) return beginAgain(scope, seen);
+    isRefreshOwed = false;
+    return keep({ ...current, scope, fetchedAt, skipsGateway: true });
   }
 
-  function setWork(key, work) {
-    const { works } = store.getState();
-    if (!isEqual(works[key], work))
-      store.setState({ works: work ? { ...works, [key]: work } : omit(works, [key]) });
-  }
-
-  async function open(scope) {
-    await (opening ??= journal
-      .read(scope)
-      .then((saved) => store.setState({ editions: stillNeeded(saved) })));
-    return editions();
-  }
-
-  /** A successor's pages must pass the gateway's cache, which may hold its predecessor's. */
-  function begin(scope, { fresh = editions().length > 0, newestLoad = '' } = {}) {
-    publish(emptyEdition({ scope, fetchedAt: Date.now(), newestLoad, fresh }));
-  }
-
-  function restart({ scope, newestLoad }, pages) {
-    const seen = pages.flatMap(({ rows }) => rows);
-    begin(scope, { newestLoad: newestLoadAmong(seen, newestLoad) });
-  }
-
-  async function fetchPage(read, fresh) {
-    const page = await send(receiptsRequest(read), { fresh });
-    const periods = read.query.two_year_transaction_period;
-    if (!page.notFound || periods.length === 1) return page;
-    // One period that the provider has not opened fails them all.
-    const query = { ...read.query, two_year_transaction_period: periods.slice(0, -1) };
-    return fetchPage({ ...read, query }, fresh);
-  }
-
-  async function check(edition) {
-    const reads = checksOf(edition);
-    if (!reads) return restart(edition, []);
-    const fetchedAt = Date.now();
-    const pages = await Promise.all(reads.map((read) => fetchPage(read, true)));
-    const [newest] = editions();
-    if (newest.id !== edition.id) return undefined;
-    const unchanged = reads.every((read, at) => passes(edition, read, pages[at]));
-    return unchanged ? publish({ ...newest, fetchedAt }) : restart(newest, pages);
-  }
-
-  function absorb(started, arrivals, fetchedAt) {
-    let [edition] = editions();
-    if (edition.id !== started.id || !arrivals.length) return;
-    const pages = arrivals.map(({ page }) => page);
-    let changed = holdsLaterLoad(
-      edition,
-      pages.flatMap(({ rows }) => rows),
+  async function fetchTogether(snapshot, plan, restarts) {
+    const askedAt = Date.now();
+    const results = await Promise.allSettled(
+      plan.map(({ query, sort }) =>
+        fetchPage(send, { query, sort, ...startOf(snapshot, { query, sort }) }, snapshot),
+      ),
     );
-    const steps = [];
-    if (!edition.lanes.length) edition = { ...edition, fetchedAt };
-    for (const { read, page } of arrivals) {
-      const step = !changed && stepFrom(edition, read, page, { forgiving: restarts > 0 });
-      changed = !step;
-      if (changed) break;
-      steps.push(step);
-      edition = withSteps(edition, [step]);
+    for (const page of plan) inFlight.delete(flightOf(snapshot, page));
+    const pages = compact(results.map(({ value }) => value));
+    const [newest] = snapshots;
+    if (newest.id === snapshot.id && pages.length) {
+      const dated = newest.scans.length
+        ? newest
+        : { ...newest, begunAt: askedAt, fetchedAt: askedAt };
+      const grown = withPages(dated, pages, { forgiving: restarts > 0 });
+      if (grown) keep(grown);
+      else if (restarts >= MOST_RESTARTS) throw new ProviderError('changed');
+      else
+        beginAgain(
+          newest.scope,
+          pages.flatMap(({ rows }) => rows),
+        );
     }
-    if (changed) {
-      restarts += 1;
-      if (restarts > MOST_RESTARTS) throw new ProviderError('changed');
-      restart(editions()[0], pages);
-      return;
-    }
-    publish(edition, steps);
-  }
-
-  /** Replies join the set even if nobody is waiting for them any more. */
-  async function fetchRound(edition, wanted) {
-    const fetchedAt = Date.now();
-    const reads = wanted.map((read) => withStart(edition, read));
-    const results = await Promise.allSettled(reads.map((read) => fetchPage(read, edition.fresh)));
-    for (const read of wanted) inFlight.delete(laneKey(edition, read));
-    const arrivals = results.flatMap(({ value: page }, at) =>
-      page ? [{ read: reads[at], page }] : [],
-    );
-    absorb(edition, arrivals, fetchedAt);
     const failed = results.find(({ status }) => status === 'rejected');
     if (failed) throw failed.reason;
   }
 
-  function readAll(edition, wanted) {
-    const unasked = wanted.filter((read) => !inFlight.has(laneKey(edition, read)));
-    const round = unasked.length > 0 && fetchRound(edition, unasked);
-    for (const read of unasked) inFlight.set(laneKey(edition, read), round);
-    return Promise.all(wanted.map((read) => inFlight.get(laneKey(edition, read))));
-  }
+  const isCheckDue = () =>
+    snapshots[0]?.scans.length > 0 &&
+    (isRefreshOwed || !isFresh({ ...snapshots[0], outdated: isOutdated(snapshots[0]) }));
 
-  async function adoptBorrowed(scope) {
-    const whole = await borrow(scope);
-    if (!whole || borrowed.has(whole.id)) return;
-    borrowed.add(whole.id);
-    // It leads unless this set has rows of its own that may be newer.
-    const [own, ...older] = editions();
-    const leads =
-      !own?.lanes.length || (isFresh(whole) && !own.fresh) || whole.fetchedAt >= own.fetchedAt;
-    store.setState({ editions: leads ? [whole, ...editions()] : [own, whole, ...older] });
-  }
+  return {
+    /** Newest first. */
+    snapshots: () => snapshots,
 
-  async function work(goal, { refresh, isWanted, markBusy }) {
-    await open(goal.scope);
-    if (borrow) await adoptBorrowed(goal.scope);
-    const [newest] = editions();
-    if (JSON.stringify(newest?.scope) !== JSON.stringify(goal.scope))
-      begin(goal.scope, refresh && { fresh: true });
-    else if (checking || (newest.lanes.length > 0 && (refresh || !isFresh(newest)))) {
-      markBusy();
-      await (checking ??= check(newest).finally(() => (checking = undefined)));
-    }
+    /** The watchers whose screens are in front, or that are still loading all. */
+    watchers: new Set(),
 
-    let spent = 0;
-    for (;;) {
-      await firstDraw;
-      if (!isWanted()) return;
-      const [edition] = editions();
-      const reads = goal.next(editions(), spent);
-      if (!reads.length) return;
-      markBusy();
-      await readAll(edition, reads);
-      spent = editions()[0].id === edition.id ? spent + reads.length : 0;
-    }
-  }
+    open: once(async () => {
+      snapshots = await saved.read();
+    }),
 
-  /** Works towards a goal, in place of any earlier one with its key. It never rejects. */
-  async function pursue(goal, { refresh = false } = {}) {
-    const { key, extent } = goal;
-    if (running.get(key)?.extent && !extent && !refresh) return;
-    const run = { extent };
-    running.set(key, run);
-    const isWanted = () => running.get(key) === run;
-    const markBusy = () => isWanted() && setWork(key, { busy: true, extent });
-    const error = await work(goal, { refresh, isWanted, markBusy }).catch((reason) => reason);
-    if (!isWanted()) return;
-    running.delete(key);
-    if (!running.size) restarts = 0;
-    setWork(key, error && { error, extent, refresh });
-  }
+    isCheckDue,
 
-  function stop(key) {
-    running.delete(key);
-    setWork(key, undefined);
-  }
+    /** Makes a check due, until one has got through. */
+    oweRefresh() {
+      isRefreshOwed = true;
+    },
 
-  return { store, open, pursue, stop };
+    /** Makes the newest snapshot one of this scope that can be added to. */
+    async update(scope) {
+      const [newest] = snapshots;
+      if (!newest?.scans.length || !isSameCampaign(newest.scope, scope)) {
+        await checking;
+        if (isRefreshOwed || !isEqual(snapshots[0]?.scope, scope)) beginAgain(scope);
+        return;
+      }
+      if (!isEqual(newest.scope, scope)) keep({ ...newest, scope });
+      if (isCheckDue()) checking ??= check().finally(() => (checking = undefined));
+      await checking;
+    },
+
+    /**
+     * Adds a plan's pages to the newest snapshot, or begins another if they show a change. `restarts`
+     * is how often that has just happened. A page already on its way is waited for, not asked again.
+     */
+    fetch(plan, restarts) {
+      if (checking) return checking;
+      const [snapshot] = snapshots;
+      const unasked = plan.filter((page) => !inFlight.has(flightOf(snapshot, page)));
+      const flight = unasked.length > 0 && fetchTogether(snapshot, unasked, restarts);
+      for (const page of unasked) inFlight.set(flightOf(snapshot, page), flight);
+      return Promise.all(plan.map((page) => inFlight.get(flightOf(snapshot, page))));
+    },
+  };
 }

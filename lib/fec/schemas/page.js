@@ -2,6 +2,8 @@ import { z } from 'zod';
 import { ProviderError } from '../errors';
 import { day, optional } from './fields';
 
+const amount = optional(z.union([z.string(), z.number()]));
+
 const envelope = z.object({
   results: z.array(z.unknown()),
   pagination: z.object({
@@ -12,7 +14,8 @@ const envelope = z.object({
       z.object({
         last_index: z.string(),
         last_contribution_receipt_date: day,
-        last_contribution_receipt_amount: optional(z.union([z.string(), z.number()])),
+        last_contribution_receipt_amount: amount,
+        last_disbursement_amount: amount,
       }),
     ),
   }),

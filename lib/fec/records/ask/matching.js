@@ -1,9 +1,20 @@
 /** What the provider would do with a query, worked out on the device. Both tests err towards no. */
 import { memoize, partition } from 'es-toolkit';
-import { toCents } from '../../finance/amounts';
-import { addressCode } from '../../finance/places';
-import { beginningsTest, isPlainAscii, wordsOf } from '../../finance/words';
-import { isExclusion, KEYWORD_PARAMS } from './queries';
+import { toCents } from '../../../finance/amounts';
+import { addressCode } from '../../../finance/places';
+import { beginningsTest, isPlainAscii, wordsOf } from '../../../finance/words';
+import { isExclusion } from './queries';
+
+// The provider's index of names also holds the committee's id.
+const nameAndId = (row) => `${row.contributorName ?? ''} ${row.contributorId ?? ''}`;
+
+/** The parameters that search by the beginnings of words, each with the text that it searches. */
+const KEYWORD_PARAMS = {
+  contributor_name: nameAndId,
+  recipient_name: nameAndId,
+  contributor_employer: (row) => row.employer,
+  contributor_occupation: (row) => row.occupation,
+};
 
 function sides(values = []) {
   const [excluded, included] = partition(values, isExclusion);
@@ -37,7 +48,7 @@ function limitOf([name, wanted]) {
   return (inner) => JSON.stringify(inner[name]) === text || listContains(name, wanted, inner[name]);
 }
 
-/** A lane is compared with many queries, so its tests are made once, with the quickest first. */
+/** A scan is compared with many queries, so its tests are made once, with the quickest first. */
 const limitsOf = memoize(
   (query) =>
     partition(Object.entries(query), ([, value]) => !Array.isArray(value))
@@ -49,14 +60,14 @@ const limitsOf = memoize(
 /** Whether every row of `inner` is a row of `outer`. */
 export const contains = (outer, inner) => limitsOf(outer).every((isKept) => isKept(inner));
 
-function keywordTest(property, values) {
+function keywordTest(textOf, values) {
   const { included, excluded } = sides(values);
   const [isIncluded, isExcluded] = [beginningsTest(included), beginningsTest(excluded)];
   const matches = memoize(
     (text = '') =>
       !isExcluded(text) && (!included.length || (isPlainAscii(text) && isIncluded(text))),
   );
-  return (row) => matches(row[property]);
+  return (row) => matches(textOf(row));
 }
 
 function stateTest(values) {
@@ -66,6 +77,7 @@ function stateTest(values) {
 }
 
 const ROW_TESTS = {
+  schedule: (schedule) => (row) => Boolean(row.refund) === (schedule === 'b'),
   committee_id: (ids) => (row) => ids.includes(row.committeeId),
   two_year_transaction_period: (cycles) => (row) => cycles.includes(row.cycle),
   contributor_type: (type) => (row) => (row.entityType === 'IND') === (type === 'individual'),
@@ -90,7 +102,7 @@ export function matcher(query) {
   return (row) => tests.every((test) => test(row));
 }
 
-/** Whether `matcher` may turn down a row that the provider would return. */
-export const isHardToMatch = (query) =>
+/** Whether a query searches for text. `matcher` may then turn down a row that the provider returns. */
+export const isByText = (query) =>
   Boolean(query.contributor_city) ||
   Object.keys(KEYWORD_PARAMS).some((name) => sides(query[name]).included.length);

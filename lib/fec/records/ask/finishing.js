@@ -1,0 +1,81 @@
+/**
+ * The cheapest way to read some queries to their ends. A plan is a list of the pages to ask for next,
+ * each `{ query, sort, unread }`; `isFirst` marks one whose query the provider has not counted yet.
+ */
+import { groupBy, minBy, omit, sumBy, union, uniq, uniqBy, uniqWith } from 'es-toolkit';
+import { LARGEST_PAGE } from '../../requests';
+import { isDone, isSameScan, scanOf, scansOver, unreadOf } from '../store/scans';
+import { contains, isByText } from './matching';
+import { isExclusion, isOfRefunds, keyOf, MOST_VALUES, nameParamOf, REFUND_SORT } from './queries';
+import { ALL_STREAMS, streamsOf } from './streams';
+
+const COMMITTEE_ID = /^C\d{8}$/;
+
+export const unreadIn = (plan) => sumBy(plan, ({ unread }) => unread);
+
+export const requestsFor = (plan) => sumBy(plan, ({ unread }) => Math.ceil(unread / LARGEST_PAGE));
+
+const namesIn = (query) => query[nameParamOf(query)]?.filter((name) => !isExclusion(name)) ?? [];
+const whoeverOf = (query) => omit(query, [nameParamOf(query), 'contributor_type']);
+
+function asOne(queries) {
+  if (queries.length === 1) return queries[0];
+  const names = uniq(queries.flatMap(namesIn));
+  const [type, otherType] = uniq(queries.map((query) => query.contributor_type));
+  return {
+    ...whoeverOf(queries[0]),
+    ...(names.length && { [nameParamOf(queries[0])]: names }),
+    ...(type && !otherType && { contributor_type: type }),
+  };
+}
+
+/** Searches that differ only in whom they ask for, as few requests as will hold their names. */
+export function merged(queries) {
+  // Among people, a committee's id would also find everyone whose gift it passed on.
+  const alike = groupBy(queries, (query) =>
+    isByText(query) ? keyOf(whoeverOf(query)) + COMMITTEE_ID.test(namesIn(query)[0]) : keyOf(query),
+  );
+  return Object.values(alike).flatMap((group) => {
+    const batches = [];
+    for (const query of group) {
+      const names = union(batches.at(-1)?.flatMap(namesIn) ?? [], namesIn(query));
+      if (batches.length && names.length <= MOST_VALUES) batches.at(-1).push(query);
+      else batches.push([query]);
+    }
+    return batches.map(asOne);
+  });
+}
+
+/** The next page of the scan that would finish a query soonest, or the query's own first page. */
+function nextPageOf(snapshot, query, sort) {
+  const nearest = minBy(scansOver(snapshot, query), unreadOf);
+  if (nearest && (scanOf(snapshot, query) || unreadOf(nearest) <= LARGEST_PAGE))
+    return { query: nearest.query, sort: nearest.sort, unread: unreadOf(nearest) };
+  const inside = snapshot.scans.filter((scan) => contains(query, scan.query));
+  const unread = Math.max(1, ...inside.map(({ count }) => count));
+  return { query, sort: isOfRefunds(query) ? REFUND_SORT : sort, unread, isFirst: true };
+}
+
+/** A query's next page in one sort, unless a single page of another scan would finish it. */
+export function nextPageInOrder(snapshot, query, sort) {
+  const page = nextPageOf(snapshot, query, sort);
+  return page.isFirst || page.unread <= LARGEST_PAGE ? page : { ...page, query, sort };
+}
+
+/** Each query is asked by itself, unless finishing its whole stream takes no more requests. */
+export function finishingPlan(snapshot, queries, sort = 'amount_desc') {
+  const planFor = (some) =>
+    uniqWith(
+      merged(some).map((query) => nextPageOf(snapshot, query, sort)),
+      isSameScan,
+    );
+  const open = uniqBy(queries, keyOf).filter((query) => !isDone(snapshot, query));
+  const cheaperStreams = streamsOf(snapshot, ALL_STREAMS).filter((stream) => {
+    const apart = requestsFor(planFor(open.filter((query) => contains(stream, query))));
+    const [page] = planFor([stream]);
+    // Learning a stream's size costs a request, which only several others can repay.
+    return requestsFor([page]) + (page.isFirst ? 2 : 0) <= apart;
+  });
+  const isApart = (query) => !cheaperStreams.some((stream) => contains(stream, query));
+  return planFor([...cheaperStreams, ...open.filter(isApart)]);
+}

@@ -1,0 +1,87 @@
+/** Which pages the Candidate screen asks for. `asked` has those that it has asked for since the tap. */
+import { maxBy } from 'es-toolkit';
+import { isGift } from '../../../finance/counting';
+import { rankContributors, TOP_PLACES } from '../../../finance/ranking';
+import { REQUESTS_PER_STEP } from '../../load';
+import { LARGEST_PAGE } from '../../requests';
+import { rankingIn } from '../answer/ranking';
+import { countingIn } from '../answer/records';
+import { END, reachOf, scanOf } from '../store/scans';
+import { finishingPlan, nextPageInOrder, requestsFor } from './finishing';
+import { FIRST_VIEW_REQUESTS, UNASKED_REQUESTS } from './limits';
+import { listedQueries, needsOf } from './needs';
+import { RECEIPT_STREAMS, streamsOf } from './streams';
+
+/** What a PAC may give for one election. Its two such gifts can be many pages apart. */
+const PAC_LIMIT_CENTS = 5_000_00;
+
+/** The most pages of one stream that a larger campaign reads without a tap. */
+const STREAM_PAGES = 14;
+
+const largestFirst = (snapshot, stream) =>
+  streamsOf(snapshot, [stream])
+    .map((query) => ({ query, reach: reachOf(snapshot, query, 'amount_desc') }))
+    .filter(({ reach }) => reach !== END)
+    .map(({ query, reach }) => ({ ...nextPageInOrder(snapshot, query, 'amount_desc'), reach }));
+
+const receiptPages = (snapshot) =>
+  RECEIPT_STREAMS.flatMap((stream) => largestFirst(snapshot, stream));
+
+const firstPages = (snapshot) => [
+  ...receiptPages(snapshot).filter(({ reach }) => !reach),
+  ...finishingPlan(snapshot, streamsOf(snapshot, ['refunds'])).filter(({ isFirst }) => isFirst),
+];
+
+/** Transfers and lump sums can fill whole pages, so reading goes on until the largest gifts are in. */
+function largestGiftPages(snapshot) {
+  const hasPeople = countingIn(snapshot, 'individual').filter(isGift).length >= LARGEST_PAGE / 2;
+  return [
+    ...(hasPeople ? [] : largestFirst(snapshot, 'people')),
+    ...largestFirst(snapshot, 'others').filter(({ reach }) => reach.cents >= PAC_LIMIT_CENTS),
+  ].filter(({ query }) => scanOf(snapshot, query).pages < STREAM_PAGES);
+}
+
+/** Every row of the ten who are shown, and of the ten who gave most before corrections. */
+function lookupPages(snapshot, filter) {
+  const givers = rankContributors(countingIn(snapshot, filter.type).filter(isGift));
+  const leaders = [...rankingIn(snapshot, filter).top, ...givers.slice(0, TOP_PLACES)];
+  return finishingPlan(
+    snapshot,
+    leaders.flatMap(({ key }) => needsOf(snapshot, { ...filter, contributor: key })),
+  );
+}
+
+const upTo = (limit, asked, plan) => plan.slice(0, Math.max(0, limit - asked.length));
+
+/** Whether one page of each stream is all that the first view takes, since the rest will follow. */
+const finishesByItself = (snapshot) =>
+  requestsFor(finishingPlan(snapshot, streamsOf(snapshot))) <= UNASKED_REQUESTS;
+
+export function firstViewPlan(snapshot, filter, { asked }) {
+  const first = firstPages(snapshot);
+  if (first.length) return first;
+  // Nobody is shown with more than they gave, even for a moment.
+  if (finishesByItself(snapshot))
+    return finishingPlan(snapshot, streamsOf(snapshot, ['corrections', 'refunds']));
+  const largest = largestGiftPages(snapshot);
+  return upTo(FIRST_VIEW_REQUESTS, asked, largest.length ? largest : lookupPages(snapshot, filter));
+}
+
+/** A larger campaign's PAC and corporate figures: from all that is not a person's, if that is short. */
+export function committeesPlan(snapshot, filter, { asked }) {
+  const isShort = ({ query, isFirst }) =>
+    isFirst || scanOf(snapshot, query).count <= STREAM_PAGES * LARGEST_PAGE;
+  const rest = [streamsOf(snapshot, ['others']), listedQueries(snapshot, { type: 'corporate' })]
+    .map((queries) => finishingPlan(snapshot, queries).filter(isShort))
+    .find(({ length }) => length);
+  return upTo(FIRST_VIEW_REQUESTS, asked, rest ?? lookupPages(snapshot, filter));
+}
+
+/** Most of a tap goes where the most money is unseen, and the rest on any new leaders. */
+export function loadMorePlan(snapshot, filter, { asked }) {
+  const lookups = asked.length > REQUESTS_PER_STEP / 2 ? lookupPages(snapshot, filter) : [];
+  const unseen = ({ reach, unread }) => Math.abs(reach?.cents ?? Infinity) * unread;
+  const richest = maxBy(receiptPages(snapshot), unseen);
+  const next = richest ? [richest] : finishingPlan(snapshot, streamsOf(snapshot));
+  return upTo(REQUESTS_PER_STEP, asked, lookups.length ? lookups : next);
+}

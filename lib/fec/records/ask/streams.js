@@ -1,0 +1,69 @@
+/**
+ * A campaign is read as a few streams that do not overlap: people's gifts, everyone else's, people's
+ * corrections, each line of refunds, and ActBlue's and WinRed's copies, which never count.
+ */
+import { uniq } from 'es-toolkit';
+import { perSnapshot } from '../store/perSnapshot';
+import { conduits, corrections, others, people, queriesOf, spending } from './queries';
+
+const FIRST_CYCLE_WITH_LINES = 2008;
+
+/** Where Congress's form and the President's list each kind of record. */
+const LINES = {
+  F3: {
+    individuals: ['11AI'],
+    transfers: ['12'],
+    own: ['11D', '13A'],
+    A: ['20A'],
+    B: ['20B'],
+    C: ['20C'],
+  },
+  F3P: {
+    individuals: ['17A'],
+    transfers: ['18'],
+    own: ['17D', '19A'],
+    A: ['28A'],
+    B: ['28B'],
+    C: ['28C'],
+  },
+};
+
+/** The forms that the committees should file, and any other that a row shows they did. */
+const formsIn = perSnapshot(({ scope, rows }) => {
+  const officeOf = ({ type }) => (['H', 'S', 'P'].includes(type) ? type : scope.id[0]);
+  const expected = scope.committees.map((it) => (officeOf(it) === 'P' ? 'F3P' : 'F3'));
+  return uniq([...expected, ...rows.map(({ form }) => form)]).filter((form) => form in LINES);
+});
+
+/** The query once for each line of these kinds. Old cycles cannot be asked by line, and are sifted. */
+export function onLines(snapshot, query, kinds) {
+  if (kinds.length && query.two_year_transaction_period[0] < FIRST_CYCLE_WITH_LINES) return [query];
+  return formsIn(snapshot).flatMap((form) =>
+    kinds
+      .flatMap((kind) => LINES[form][kind])
+      .map((line) => ({ ...query, line_number: `${form}-${line}` })),
+  );
+}
+
+/** Each stream's part of a query. */
+export const STREAMS = {
+  people: (query) => [people(query)],
+  others: (query) => [others(query)],
+  corrections: (query) => [corrections(query)],
+  refunds: (query, snapshot) => onLines(snapshot, spending(query), snapshot.scope.refunds),
+  conduits: (query) => [conduits(query)],
+};
+
+export const ALL_STREAMS = Object.keys(STREAMS);
+
+export const RECEIPT_STREAMS = ['people', 'others', 'corrections'];
+
+/** A snapshot that holds all of these is whole. */
+export const COUNTING_STREAMS = [...RECEIPT_STREAMS, 'refunds'];
+
+/** The queries of these streams, with no filter. */
+export const streamsOf = perSnapshot((snapshot, names = COUNTING_STREAMS) =>
+  queriesOf(snapshot.scope).flatMap((query) =>
+    names.flatMap((name) => STREAMS[name](query, snapshot)),
+  ),
+);

@@ -1,0 +1,37 @@
+/**
+ * A snapshot is some or all of a campaign's rows, as the provider had them at one time. It never
+ * changes: adding a page makes another object with the same id.
+ *
+ * - `scope`: whose rows they are (ask/queries.js). `rows`: as parsed, each once, in order of arrival.
+ * - `scans`: how far each query has been read (scans.js).
+ * - `begunAt`: when its first page was asked for. `fetchedAt`: when it was last known to be current.
+ * - `newestLoadDay`: the latest day on which the provider is known to have loaded a row before then.
+ * - `skipsGateway`: the gateway's cache may hold an earlier snapshot's pages, so ask past it.
+ * - `format`: the storage format of the release that parsed its rows.
+ */
+import { FORMAT } from '../../../storage/formats';
+import { perSnapshot } from './perSnapshot';
+
+export const emptySnapshot = (facts) => ({
+  id: `snapshot/${Math.random().toString(36).slice(2, 10)}`,
+  format: FORMAT,
+  begunAt: Date.now(),
+  fetchedAt: Date.now(),
+  newestLoadDay: '',
+  rows: [],
+  scans: [],
+  ...facts,
+});
+
+export const isOutdated = ({ format }) => format < FORMAT;
+
+export const newestLoadDayAmong = (rows, known) =>
+  rows.reduce((newest, { loaded }) => (loaded > newest ? loaded : newest), known);
+
+export const rowsById = perSnapshot(({ rows }) => new Map(rows.map((row) => [row.id, row])));
+
+export const withRows = (snapshot, rows) => ({
+  ...snapshot,
+  rows: snapshot.rows.concat(rows),
+  newestLoadDay: newestLoadDayAmong(rows, snapshot.newestLoadDay),
+});

@@ -1,0 +1,190 @@
+/**
+ * A watcher is one screen's question to a set of records. It runs one task at a time: 'first' when
+ * the screen comes to the front, 'more' or 'all' at a tap, and after each of them 'unasked'. Its
+ * store holds the screen's load (../loadShape.js), whose value changes only between tasks.
+ */
+import { attemptAsync, sumBy, uniq } from 'es-toolkit';
+import { createStore } from 'zustand/vanilla';
+import { shallow } from 'zustand/vanilla/shallow';
+import { whatFormatLacks } from '../../storage/formats';
+import { toLoad } from '../loadShape';
+import { snapshotToShow } from './answer/choice';
+import { finishingPlan, unreadIn } from './ask/finishing';
+import { loadAllLimit } from './ask/limits';
+import { TASK_PLANS } from './ask/taskPlans';
+
+const ROWS_AT_ONCE = 50;
+
+/** `earlier` is the watcher that this one follows on the same screen, after a change of filter. */
+export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
+  const before = earlier?.set === set ? earlier.store.getState() : {};
+  let isInFront = false;
+  let isStopped = false;
+  let depth = (earlier?.order === question.order && before.depth) || ROWS_AT_ONCE;
+  let shown;
+  /** The work in hand, `{ began, task, asked, restarts }`. It has a `task` once it has had to ask for something. */
+  let run;
+  /** The work that last failed, with its `error`. */
+  let failed;
+  const store = createStore(() => ({}));
+
+  const isShort = (value) => !value || (value.rows?.length < depth && !value.ended);
+
+  function publish() {
+    const [newest] = set.snapshots();
+    const value = shown && question.answer(shown);
+    const replaced = Boolean(value && newest) && shown.id !== newest.id;
+    const isOld = replaced || set.isCheckDue();
+    const unread = newest?.scans.length
+      ? unreadIn(finishingPlan(newest, question.needs(newest)))
+      : 0;
+    const load = toLoad({
+      value,
+      fetchedAt: value && shown.scans.length ? shown.fetchedAt : undefined,
+      lacks: value && whatFormatLacks(shown.format),
+      unreadable: sumBy(shown?.scans ?? [], ({ missing }) => missing),
+      busy: Boolean(run?.task),
+      error: isShort(value) || !isOld ? failed?.error : undefined,
+      failure: value && isOld ? failed?.error : undefined,
+      ...{ replaced, retry, refresh, more },
+    });
+    const canLoadAll = unread > 0 && unread <= loadAllLimit(keyHasRoom());
+    const next = { ...load, task: (run ?? failed)?.task, depth, unread, canLoadAll, loadAll, stop };
+    if (!shallow(next, store.getState())) store.setState(next, true);
+  }
+
+  function chooseShown() {
+    // Another filter goes back to older records only when newer ones cannot be had.
+    const choices = set
+      .snapshots()
+      .filter((it, at) => !at || failed || !(it.fetchedAt < before.fetchedAt));
+    shown = snapshotToShow(question, choices, { shown, depth });
+  }
+
+  function showBest() {
+    chooseShown();
+    publish();
+  }
+
+  const isWanted = (own, task) =>
+    run === own &&
+    (isInFront || (own.began === 'all' && task !== 'unasked')) &&
+    (task !== 'unasked' || (keyHasRoom() && !isStopped));
+
+  function markBusy(own, task) {
+    own.task = task;
+    if (run !== own) return;
+    failed = undefined;
+    publish();
+  }
+
+  /** Follows a task's plan to its end. Gives false if a change at the provider began a new snapshot. */
+  async function follow(own, task) {
+    while (isWanted(own, task)) {
+      const [snapshot] = set.snapshots();
+      const isCatchingUp = Boolean(shown) && shown.id !== snapshot.id;
+      const plan = TASK_PLANS[task](question, snapshot, { ...own, depth, shown, isCatchingUp });
+      if (!plan.length) break;
+      if (own.task !== task) chooseShown();
+      markBusy(own, task);
+      await set.fetch(plan, own.restarts);
+      if (set.snapshots()[0].id !== snapshot.id) return false;
+      own.asked = [...own.asked, ...plan];
+    }
+    return true;
+  }
+
+  /** A tap on a snapshot that has nothing to show yet needs the first view too. */
+  function tasksFrom({ began }) {
+    const hasAnswer = began !== 'first' && question.answer(set.snapshots()[0]);
+    return uniq([hasAnswer ? began : 'first', began, 'unasked']);
+  }
+
+  async function work(own) {
+    if (run !== own) return;
+    if (set.isCheckDue()) markBusy(own, own.began);
+    await set.update(scope, question);
+    for (const task of tasksFrom(own)) {
+      if (await follow(own, task)) continue;
+      await work(Object.assign(own, { asked: [], restarts: own.restarts + 1 }));
+      return;
+    }
+  }
+
+  /** Takes the place of the work in hand. It never rejects. */
+  async function begin(task) {
+    const own = { began: task, task: run?.task && task, asked: [], restarts: 0 };
+    run = own;
+    set.watchers.add(watcher);
+    const [error] = await attemptAsync(async () => {
+      await set.open(scope);
+      if (!own.task) showBest();
+      await work(own);
+    });
+    // Anything else is a fault in the app, which must not pass unseen.
+    if (error && !error.kind) console.error(error);
+    if (run !== own) return;
+    failed = error ? { ...own, error } : undefined;
+    end();
+  }
+
+  function end() {
+    run = undefined;
+    if (!isInFront) set.watchers.delete(watcher);
+    for (const other of set.watchers) other.showIfIdle();
+  }
+
+  const loadAll = () => begin('all');
+
+  function stop() {
+    isStopped = true;
+    failed = undefined;
+    end();
+  }
+
+  const retry = () => failed && begin(failed.task === 'unasked' ? 'first' : failed.began);
+
+  function refresh() {
+    set.oweRefresh();
+    return begin(run?.began === 'all' ? 'all' : 'first');
+  }
+
+  function more() {
+    const { value } = store.getState();
+    // Groups show every row that is held, so more of them always takes another page.
+    if (value?.rows && !isShort(value))
+      depth = (value.groups ? value.rows.length : depth) + ROWS_AT_ONCE;
+    const isHeld = value?.rows && !isShort(value);
+    return run?.began === 'all' || (isHeld && (run || failed)) ? publish() : begin('more');
+  }
+
+  const watcher = {
+    store,
+    set,
+    order: question.order,
+    subject: question.subject,
+    stop,
+    isLoadingAll: () => run?.began === 'all',
+    showIfIdle: () => run || showBest(),
+
+    /** The screen has come to the front, or the app or the connection has come back. */
+    enter() {
+      isInFront = true;
+      // A "Load all" goes on under another sort or ranking, where it can be seen and stopped.
+      const loading = [...set.watchers].find(
+        (other) => other.subject === question.subject && other.isLoadingAll(),
+      );
+      if (loading && loading !== watcher) loading.stop();
+      return begin(loading || failed?.began === 'all' ? 'all' : 'first');
+    },
+
+    /** Stops whatever the reader did not ask for. */
+    leave() {
+      isInFront = false;
+      if (!watcher.isLoadingAll()) end();
+    },
+  };
+
+  showBest();
+  return watcher;
+}
