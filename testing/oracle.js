@@ -1,67 +1,17 @@
 /** The counting rules and filters, written a second time over raw provider rows, to check the app. */
+const { groupBy, sumBy, uniq } = require('es-toolkit');
+const { contributorsOf } = require('./oracle/contributors');
+const { markAnswers } = require('./oracle/corrections');
+const { describeRefunds, refundRows } = require('./oracle/refunds');
+const { RECORDS, categoryOf, centsOf, counts, isGift, nameOf } = require('./oracle/rows');
 
-const GIFT_LINES = ['11AI', '11A1', '11B', '11C', '11D', '17A', '17B', '17C', '17D', null];
 const HOME_CODES =
   /^(A[AEKLPRSZ]|C[AOT]|D[CE]|FL|G[AU]|HI|I[ADLN]|K[SY]|LA|M[ADEINOPST]|N[CDEHJMVY]|O[HKR]|P[AR]|RI|S[CD]|T[NX]|U[ST]|V[AIT]|W[AIVY])$/;
-const isOneOf = (value, ...values) => values.includes(value ?? null);
 
-const centsOf = (row) => Number(row.contribution_receipt_amount.toFixed(2).replace('.', ''));
-
-const nameOf = (row) =>
-  (row.contributor_name ?? '').toUpperCase().split(' ').filter(Boolean).join(' ');
-
-const isPersonsMemo = (row) =>
-  row.memo_code === 'X' &&
-  row.entity_type === 'IND' &&
-  isOneOf(row.line_number, ...GIFT_LINES) &&
-  row.filing_form !== 'F3X';
-
-/** Copies of the rows, with `answers` set on the one positive memo that answers each negative memo. */
-function withAnswers(rows) {
-  const copies = rows.map((row) => ({ ...row }));
-  const memos = copies.filter(isPersonsMemo).sort((a, b) => (a.sub_id < b.sub_id ? -1 : 1));
-  const open = new Set(memos.filter((row) => centsOf(row) < 0));
-  const surname = (row) => nameOf(row).split(',')[0];
-  const preferences = [
-    (plus, minus) => nameOf(plus) === nameOf(minus),
-    (plus) => /REATTRIB|REDESIG/.test(plus.memo_text),
-    (plus, minus) => surname(plus) === surname(minus),
-    () => true,
-  ];
-  for (const prefers of preferences) {
-    for (const minus of open) {
-      const plus = memos.find(
-        (row) =>
-          !row.answers &&
-          row.contribution_receipt_amount === -minus.contribution_receipt_amount &&
-          row.contribution_receipt_date === minus.contribution_receipt_date &&
-          row.committee_id === minus.committee_id &&
-          prefers(row, minus),
-      );
-      if (plus) plus.answers = open.delete(minus);
-    }
-  }
-  return copies;
-}
-
-function counts(row) {
-  const isMemo = row.memo_code === 'X';
-  if (/^(ACTBLUE|WINRED)/.test(nameOf(row)) || row.filing_form === 'F3X') return false;
-  if (isOneOf(row.line_number, '12', '18')) return isMemo && !nameOf(row).includes('UNITEMIZED');
-  return (
-    isOneOf(row.line_number, ...GIFT_LINES) && (!isMemo || centsOf(row) < 0 || row.answers === true)
-  );
-}
-
-function categoryOf(row) {
-  const { entity_type: type, line_number: line } = row;
-  if (type === 'IND' || (!type && isOneOf(line, '11AI', '11A1', '17A'))) return 'individual';
-  if (!counts(row)) return 'other';
-  if (type === 'PAC' || (isOneOf(type, 'ORG', null) && isOneOf(line, '11C', '17C'))) return 'pac';
-  return type === 'ORG' && isOneOf(line, '11AI', '11A1', '17A', null) ? 'corporate' : 'other';
-}
-
-/** A cycle's rows of $100 or more, and people's of -$100 or less, of a candidate's own committees. */
+/**
+ * A cycle's rows of a candidate's own committees: receipts of $100 or more, people's of -$100 or
+ * less, and refunds of $100 or more.
+ */
 function campaignRows(data, id, cycle) {
   const linked = data.candidate_committee_links
     .filter((link) => link.candidate_id === id && link.cycle === cycle)
@@ -74,14 +24,27 @@ function campaignRows(data, id, cycle) {
         (linked.includes(row.committee_id) && 'PA'.includes(row.designation)),
     )
     .map((row) => row.committee_id);
-  return withAnswers(
-    data.schedule_a.filter(
-      ({ contribution_receipt_amount: dollars, ...row }) =>
-        row.two_year_transaction_period === cycle &&
-        committees.includes(row.committee_id) &&
-        (dollars >= 100 || (dollars <= -100 && row.entity_type === 'IND')),
-    ),
+  const isOurs = (row) =>
+    row.two_year_transaction_period === cycle && committees.includes(row.committee_id);
+  const isLarge = ({ contribution_receipt_amount: amount, entity_type: type }) =>
+    amount >= 100 || (amount <= -100 && type === 'IND');
+  const receipts = data.schedule_a
+    .filter((row) => isOurs(row) && isLarge(row))
+    .map((row) => ({ ...row }));
+  markAnswers(receipts);
+  const rows = [...receipts, ...refundRows((data.schedule_b ?? []).filter(isOurs))];
+  const register = new Map(
+    data.nested_committees
+      .filter((row) => row.cycle === cycle)
+      .map((row) => [row.committee_id, row.committee_type]),
   );
+  const keyOf = contributorsOf(rows);
+  for (const row of rows) {
+    row.registeredAs = register.get(row.contributor_id);
+    row.knownAs = keyOf(nameOf(row));
+  }
+  describeRefunds(rows);
+  return rows;
 }
 
 const hasWord = (text, start) => !start || new RegExp(`(^|\\W)${start}`, 'i').test(text ?? '');
@@ -97,10 +60,12 @@ function expectedList(rows, filter = {}) {
   const place = (row) =>
     (sort.startsWith('date')
       ? (row.contribution_receipt_date ?? 'x')
-      : String(1e14 + centsOf(row)).padStart(16, '0')) + row.sub_id;
+      : String(Math.abs(centsOf(row))).padStart(16, '0')) + row.sub_id;
+  const keyOf = filter.contributor && contributorsOf(rows);
   const ascending = rows
+    .filter(RECORDS[filter.records ?? 'contributions'])
     .filter((row) => !type || categoryOf(row) === type)
-    .filter((row) => !filter.counted || counts(row))
+    .filter((row) => !filter.election || row.election_type === filter.election)
     .filter((row) => Math.abs(centsOf(row)) >= min && Math.abs(centsOf(row)) <= max)
     .filter(
       ({ contribution_receipt_date: day }) =>
@@ -112,35 +77,34 @@ function expectedList(rows, filter = {}) {
     .filter((row) => hasWord(row.contributor_employer, filter.employer))
     .filter((row) => !filter.omit?.includes(row.contributor_employer?.replace(/\W/g, '')))
     .filter((row) => hasWord(row.contributor_occupation, filter.occupation))
-    .filter((row) => !filter.contributor || nameOf(row) === filter.contributor)
-    .sort((a, b) => (place(a) < place(b) ? -1 : 1));
+    .filter((row) => !keyOf || keyOf(nameOf(row)) === keyOf(filter.contributor))
+    .map((row) => [place(row), row])
+    .sort(([a], [b]) => (a < b ? -1 : 1))
+    .map(([, row]) => row);
   return sort.endsWith('desc') ? ascending.reverse() : ascending;
 }
 
-function expectedTally(rows) {
-  const counted = rows.filter(counts);
-  return {
-    count: counted.filter((row) => centsOf(row) > 0 && !row.answers).length,
-    cents: counted.reduce((sum, row) => sum + centsOf(row), 0),
-  };
-}
+/** The number of gifts, and their sum after corrections and refunds. */
+const expectedTally = (rows) => ({
+  count: rows.filter(isGift).length,
+  cents: sumBy(rows.filter(counts), centsOf),
+});
 
-/** Every contributor, as `{ key, cents }`, from the largest down. */
+/** Every contributor above zero, as `{ names, cents }`, from the largest down and then by name. */
 function expectedRanking(rows) {
-  const sums = {};
-  for (const row of rows.filter(counts).filter(nameOf))
-    sums[nameOf(row)] = (sums[nameOf(row)] ?? 0) + centsOf(row);
-  return Object.keys(sums)
-    .sort()
-    .map((key) => ({ key, cents: sums[key] }))
+  const keyOf = contributorsOf(rows);
+  return Object.values(groupBy(rows.filter(counts).filter(nameOf), (row) => keyOf(nameOf(row))))
+    .map((own) => ({ names: uniq(own.map(nameOf)).sort(), cents: sumBy(own, centsOf) }))
     .filter(({ cents }) => cents > 0)
-    .sort((a, b) => b.cents - a.cents);
+    .sort((a, b) => b.cents - a.cents || (a.names[0] < b.names[0] ? -1 : 1));
 }
 
-/** How many of these contributors are in the true top ten, or tied with its last. */
-function rightNames(rows, keys) {
+/** How many of the true top ten, or of those tied with its last, have a spelling among `names`. */
+function rightNames(rows, names) {
   const truth = expectedRanking(rows);
-  return truth.filter(({ key, cents }) => cents >= truth[9].cents && keys.includes(key)).length;
+  const tenth = truth[9]?.cents ?? 0;
+  return truth.filter((one) => one.cents >= tenth && one.names.some((name) => names.includes(name)))
+    .length;
 }
 
 const dollars = (cents) =>
