@@ -1,7 +1,10 @@
 const { faker } = require('@faker-js/faker/locale/en');
 const { sumBy } = require('es-toolkit');
-const { addCycle } = require('./cycle');
+const { TERM_YEARS, addCycle } = require('./cycle');
+const { inventDonors } = require('./donors');
 const { ROSTER } = require('./roster');
+const { shapeOf } = require('./shapes');
+const { electionTotals } = require('./totals');
 
 const PARTIES = {
   DEM: 'DEMOCRATIC PARTY',
@@ -12,8 +15,6 @@ const PARTIES = {
   IND: 'INDEPENDENT',
   NPA: 'NO PARTY AFFILIATION',
 };
-
-const TERM_YEARS = { H: 2, P: 4, S: 6 };
 
 const even = (year) => year + (year % 2);
 
@@ -38,12 +39,28 @@ function candidateRow(
   };
 }
 
+/** Adds each funded cycle, and each election's totals. Gives the cycles' totals. */
+function addMoney(data, person, firstCommittee) {
+  const { counts } = shapeOf(person.shape, Math.max(0, ...Object.values(person.rows)));
+  const donors = inventDonors(faker, counts, {
+    home: person.id[0] === 'P' ? 'CA' : person.id.slice(2, 4),
+    firstId: 80_000_000 + firstCommittee * 1000,
+  });
+  const reported = Object.keys(person.rows)
+    .map((cycle) => addCycle(faker, data, person, { cycle: Number(cycle), firstCommittee, donors }))
+    .filter(Boolean);
+  for (const year of new Set(person.years.map(even))) {
+    const term = reported.filter((row) => row.candidate_election_year === year);
+    if (term.length) data.candidate_totals.push(electionTotals(term, year));
+  }
+  return reported;
+}
+
 function addCandidate(data, person, place) {
   const funded = Object.keys(person.rows).map(Number);
   const elections = person.years.map(even);
   const cycles = [...new Set([...funded, ...elections])].sort();
-  const totals = funded.map((cycle) => addCycle(faker, data, person, cycle, (place + 1) * 100));
-  const reported = totals.filter(Boolean);
+  const reported = addMoney(data, person, (place + 1) * 100);
   data.candidates.push(candidateRow(person, cycles, cycles.at(-1)));
   data.candidate_search.push({
     id: person.id,
@@ -93,6 +110,7 @@ function sampleData({ seed = 1, roster = ROSTER } = {}) {
     candidate_committee_links: [],
     nested_committees: [],
     schedule_a: [],
+    schedule_b: [],
   };
   roster.forEach((person, place) => addCandidate(data, person, place));
   for (const person of roster.filter(({ sharesWith }) => sharesWith)) shareCommittees(data, person);

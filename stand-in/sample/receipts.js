@@ -1,180 +1,114 @@
-/** Invented receipts, with the awkward kinds that real filings hold. */
+/**
+ * Events that bring money in, with the awkward kinds that real filings hold. Each is a function of
+ * the books and a time, and gives its rows. A gift past a donor's limit leaves an undefined row.
+ */
+const { sumBy } = require('es-toolkit');
 
-const LINES = {
-  individuals: [
-    '11AI',
-    '17A',
-    'Contributions From Individuals/Persons Other Than Political Committees',
-  ],
-  parties: ['11B', '17B', 'Contributions From Political Party Committees'],
-  committees: ['11C', '17C', 'Contributions From Other Political Committees'],
-  candidate: ['11D', '17D', 'Contributions From the Candidate'],
-  transfers: ['12', '18', 'Transfers from authorized committees'],
-  loans: ['13A', '19A', 'Loans Received from the Candidate'],
-  offsets: ['14', '20A', 'Offsets to Operating Expenditures'],
-  other: ['15', '21', 'Total Amount of Other Receipts'],
-};
-const SMALL = [25, 100, 100, 250, 250, 250, 500, 500, 520.51, 1000, 1000, 1500, 2500, 3300];
-const LARGE = [500, 1000, 1000, 1500, 2000, 2500, 5000];
+// The last is cut to the cycle's limit.
+const SMALL = [25, 100, 100, 250, 250, 250, 500, 500, 520.51, 1000, 1000, 1500, 2500, 5000];
+const LARGE = [1000, 1000, 1500, 2000, 2500, 2500, 2500, 5000];
+const MEMO = { memo_code: 'X' };
 
-/** Weight, line, entity type, who gives (a pool, or a name), amounts, and whether it is a memo. */
-const KINDS = [
-  [460, 'individuals', 'IND', 'people', SMALL],
-  [325, 'individuals', 'PAC', 'conduits', SMALL, 'memo'],
-  [8, 'individuals', 'PAC', 'bundlers', SMALL, 'memo'],
-  [105, 'committees', 'PAC', 'pacs', LARGE],
-  [20, 'individuals', 'ORG', 'firms', SMALL],
-  [20, 'transfers', 'IND', 'people', LARGE, 'memo'],
-  [10, 'individuals', null, 'people', SMALL],
-  [10, 'individuals', 'IND', 'people', SMALL, 'memo'],
-  [3, 'individuals', 'IND', 'people', [-50, -100, -250]],
-  [3, 'individuals', 'IND', 'people', [-1500, -3300], 'memo'],
-  [8, 'committees', 'CCM', 'NEIGHBOR FOR CONGRESS', LARGE],
-  [4, 'committees', 'ORG', 'pacs', LARGE],
-  [4, 'committees', null, 'pacs', LARGE],
-  [4, 'parties', 'PTY', 'COUNTY CENTRAL COMMITTEE', LARGE],
-  [3, 'candidate', 'CAN', 'THE CANDIDATE', LARGE],
-  [3, 'transfers', 'COM', 'SAMPLE VICTORY FUND', [24_000]],
-  [2, 'transfers', 'IND', 'SAMPLE VICTORY FUND UNITEMIZED', [9000], 'memo'],
-  [2, 'loans', 'CAN', 'THE CANDIDATE', [100_000]],
-  [6, 'offsets', 'ORG', 'SAMPLE MEDIA BUYERS', [12_345.67]],
-  [6, 'other', 'ORG', 'FIRST SAMPLE BANK', [1875.25]],
+const oneOf = (books, values) => books.faker.helpers.arrayElement(values);
+
+const gift = (line, pool, amounts, more) => (books, when) => [
+  books.gift(when, line, books.anyDonor(pool), oneOf(books, amounts), more),
 ];
 
-/** A large Senate campaign: money that nobody gave is the largest, and other bundlers are busy. */
-const CROWDED_KINDS = [
-  [460, 'individuals', 'IND', 'cappedPeople', SMALL],
-  [170, 'individuals', 'PAC', 'conduits', SMALL, 'memo'],
-  [130, 'individuals', 'PAC', 'bundlers', SMALL, 'memo'],
-  [110, 'committees', 'PAC', 'cappedPacs', LARGE],
-  [8, 'individuals', 'ORG', 'firms', SMALL],
-  [80, 'transfers', 'IND', 'cappedPeople', SMALL, 'memo'],
-  [3, 'individuals', 'IND', 'cappedPeople', [-1500, -3300], 'memo'],
-  [15, 'transfers', 'COM', 'SAMPLE VICTORY FUND', [190_000, 460_000]],
-  [8, 'transfers', 'IND', 'SAMPLE VICTORY FUND UNITEMIZED', [9000, 52_000], 'memo'],
-  [8, 'offsets', 'ORG', 'SAMPLE MEDIA BUYERS', [12_345.67, 380_000]],
-  [12, 'other', 'ORG', 'FIRST SAMPLE BANK', [47_888, 134_950]],
+const receipt = (line, pool, amounts, more) => (books, when) => [
+  books.receipt(when, line, books.anyDonor(pool), oneOf(books, amounts), more),
 ];
 
-const kindsFor = (shape) =>
-  (shape === 'crowded' ? CROWDED_KINDS : KINDS).map(([weight, ...value]) => ({ weight, value }));
-
-/** The people, firms and committees who give, sized so that many give more than once. */
-function donorPools(faker, size, home) {
-  const many = (count, make) => faker.helpers.multiple(make, { count: Math.ceil(count) });
-  const donor = (name) => ({
-    contributor_name: name.toUpperCase(),
-    contributor_city: faker.location.city().toUpperCase(),
-    contributor_state: faker.helpers.weightedArrayElement([
-      { weight: 45, value: home },
-      { weight: 53, value: faker.location.state({ abbreviated: true }) },
-      { weight: 2, value: faker.helpers.arrayElement(['AE', 'ZZ', null]) },
-    ]),
-  });
-  const employers = [
-    ...many(12, () => `${faker.person.lastName()} ${faker.commerce.department()}`.toUpperCase()),
-    'RETIRED',
-    'RETIRED',
-    'U.S. SAMPLE BANK',
-    'US SAMPLE BANK',
-    'SELF-EMPLOYED',
-    null,
-    null,
-  ];
-  const people = many(size / 4, () => ({
-    ...donor(`${faker.person.lastName()}, ${faker.person.firstName()}`),
-    contributor_employer: faker.helpers.arrayElement(employers),
-    contributor_occupation: faker.person.jobType().toUpperCase(),
-  }));
-  return {
-    people,
-    cappedPeople: people,
-    pacs: many(size / 14, () =>
-      donor(`${faker.location.county()} ${faker.commerce.product()} PAC`),
-    ),
-    cappedPacs: many(size / 25, () =>
-      donor(`${faker.person.lastName()} ${faker.string.alpha(5)} PAC`),
-    ),
-    firms: many(size / 40, () => donor(`${faker.person.lastName()} Partners LLC`)),
-    conduits: ['ActBlue', 'WinRed'].map(donor),
-    bundlers: ['Sample Issue Bundler PAC', 'Giving Engine, Inc., PAC'].map(donor),
+/** Gifts that carry their conduit's id, each with its memo. In a batch, every memo has the total. */
+const earmarked =
+  (pool, batch = 1) =>
+  (books, when) => {
+    const conduit = books.anyDonor(pool);
+    const passOn = gift('individuals', 'people', SMALL, {
+      contributor_id: conduit.registered.committee_id,
+      receipt_type: '15E',
+      memo_text: '* EARMARKED CONTRIBUTION: SEE BELOW',
+    });
+    const gifts = Array.from({ length: batch }, () => passOn(books, when)[0]).filter(Boolean);
+    const total = sumBy(gifts, (row) => Math.round(row.contribution_receipt_amount * 100)) / 100;
+    return gifts.flatMap((row) => [
+      row,
+      books.receipt(when, 'individuals', conduit, total, {
+        ...MEMO,
+        memo_text: 'TOTAL EARMARKED THROUGH CONDUIT',
+        election_type: row.election_type,
+      }),
+    ]);
   };
-}
 
-/** The rest of a correction: the gift it moves, and the memo that says where it went. */
-function aroundCorrection(faker, negative) {
-  const dollars = -negative.contribution_receipt_amount;
-  const spouse = `${negative.contributor_name.split(',')[0]}, ${faker.person.firstName().toUpperCase()}`;
+/** A gift of `limits` times the limit, half of which is moved to a spouse or to the general election. */
+const moved = (how, limits) => (books, when) => {
+  const donor = books.topDonor();
+  const half = (limits * books.personLimit) / 2;
+  const corrected = oneOf(books, [when, books.later(when)]);
+  const isExplained = books.faker.datatype.boolean(0.7);
+  const memo = (side) => ({ ...MEMO, memo_text: isExplained ? `${how} ${side}` : null });
+  const [taker, election] =
+    how === 'REATTRIBUTION' ? [donor.inventSpouse(), books.primary] : [donor, books.general];
+  // All three rows are entered from one record of the donor, so they spell the name alike.
+  const [from, to] = [donor, taker].map((one) => ({ ...one, spellings: one.spellings.slice(-1) }));
+  const election_type = books.primary;
   return [
-    { ...negative, contribution_receipt_amount: 2 * dollars, memo_code: null },
-    negative,
-    {
-      ...negative,
-      contribution_receipt_amount: dollars,
-      contributor_name: faker.helpers.arrayElement([negative.contributor_name, spouse]),
-      election_type: `G${negative.two_year_transaction_period}`,
-    },
+    books.receipt(when, 'individuals', from, 2 * half, { election_type, receipt_type: '15' }),
+    books.receipt(corrected, 'individuals', from, -half, { election_type, ...memo('TO') }),
+    books.receipt(corrected, 'individuals', to, half, { election_type: election, ...memo('FROM') }),
   ];
+};
+
+function bounced(books, when) {
+  const donor = books.anyDonor('people');
+  const given = books.gift(when, 'individuals', donor, oneOf(books, [50, 100, 250, 1000]));
+  if (!given) return [];
+  const { contribution_receipt_amount: dollars, election_type } = given;
+  const more = { election_type, memo_text: 'RETURNED CHECK' };
+  return [given, books.receipt(books.later(when), 'individuals', donor, -dollars, more)];
 }
 
-/** What the law lets one giver give for a primary and a general election. */
-const LIMITS = { cappedPacs: 10_000, cappedPeople: 6600 };
-
-/** The rows of one event in a committee's books, dated no later than `through`. */
-function inventReceipts(faker, { pools, kinds, given }, { committee, form, cycle, through }) {
-  const [purpose, entityType, giver, amounts, memo] = faker.helpers.weightedArrayElement(kinds);
-  const instant = faker.date.between({ from: `${cycle - 1}-01-01`, to: through });
-  const quarter = Math.floor(instant.getUTCMonth() / 3);
-  const isPerson = ['people', 'cappedPeople'].includes(giver);
-  const row = {
-    ...(pools[giver] ? faker.helpers.arrayElement(pools[giver]) : { contributor_name: giver }),
-    committee_id: committee.committee_id,
-    two_year_transaction_period: cycle,
-    entity_type: entityType,
-    contribution_receipt_amount: faker.helpers.arrayElement(amounts),
-    contribution_receipt_date: instant.toISOString().slice(0, 10),
-    election_type: `${instant < new Date(`${cycle}-05-01`) ? 'P' : 'G'}${cycle}`,
-    is_individual: isPerson || giver === 'firms',
-    load_date: `${new Date(Date.UTC(instant.getUTCFullYear(), 3 * quarter + 3, 1)).toISOString().slice(0, 10)}T03:05:00`,
-    memo_code: memo ? 'X' : null,
-    memo_text: giver === 'conduits' ? 'TOTAL EARMARKED THROUGH CONDUIT' : null,
-    filing_form: form,
-    line_number: LINES[purpose][form === 'F3P' ? 1 : 0],
-    line_number_label: LINES[purpose][2],
-    report_type: ['Q1', 'Q2', 'Q3', 'YE'][quarter],
-    report_year: instant.getUTCFullYear(),
-  };
-  const rows = memo && row.contribution_receipt_amount < 0 ? aroundCorrection(faker, row) : [row];
-  if (LIMITS[giver]) {
-    const sum = (given.get(row.contributor_name) ?? 0) + rows[0].contribution_receipt_amount;
-    if (sum > LIMITS[giver]) return [];
-    given.set(row.contributor_name, sum);
-  }
-  return rows;
+function towardsDebt(books, when) {
+  const year = books.primary.slice(1) - 2;
+  const more = { election_type: `O${year}`, election_type_full: `${year} PRIMARY DEBT` };
+  return gift('individuals', 'people', SMALL, more)(books, when);
 }
 
-/** The cover-page totals that would go with these rows. */
-function reportedTotals(rows) {
-  const sum = (purpose) =>
-    rows
-      .filter((row) => !row.memo_code && LINES[purpose].includes(row.line_number))
-      .reduce((cents, row) => cents + Math.round(row.contribution_receipt_amount * 100), 0);
-  // A quarter more comes in gifts too small to itemize.
-  const individuals = Math.round(sum('individuals') * 1.25);
-  const gifts = individuals + sum('committees') + sum('parties') + sum('candidate');
-  return {
-    receipts: (gifts + sum('transfers') + sum('loans') + sum('offsets') + sum('other')) / 100,
-    contributions: gifts / 100,
-    individual_contributions: individuals / 100,
-    individual_unitemized_contributions: (individuals - sum('individuals')) / 100,
-    other_political_committee_contributions: sum('committees') / 100,
-    political_party_committee_contributions: sum('parties') / 100,
-    candidate_contribution: sum('candidate') / 100,
-    loans: sum('loans') / 100,
-    loans_made_by_candidate: sum('loans') / 100,
-    transfers_from_other_authorized_committee: sum('transfers') / 100,
-    contribution_refunds: Math.round(individuals / 10_000),
-  };
-}
+const RECEIPTS = {
+  direct: gift('individuals', 'people', SMALL, { receipt_type: '15' }),
+  untyped: gift('individuals', 'people', SMALL, { entity_type: null }),
+  inKind: gift('individuals', 'people', [180.4, 1200], {
+    receipt_type: '15',
+    receipt_type_full: 'IN-KIND - CATERING',
+  }),
+  towardsDebt,
+  throughConduit: earmarked('conduits'),
+  throughBundler: earmarked('bundlers'),
+  bundledBatch: earmarked('bundlers', 3),
+  bounced,
+  redesignated: moved('REDESIGNATION', 2),
+  reattributed: moved('REATTRIBUTION', 2),
+  fromCouple: moved('REATTRIBUTION', 4),
+  fromFirm: gift('individuals', 'firms', SMALL),
+  partnersShare: receipt('individuals', 'people', [250, 500, 1000], {
+    ...MEMO,
+    memo_text: 'PARTNERSHIP ATTRIBUTION',
+  }),
+  fromPac: gift('committees', 'pacs', LARGE, { receipt_type: '15K' }),
+  fromBundler: gift('committees', 'bundlers', LARGE),
+  fromCampaign: gift('committees', 'campaigns', [500, 1000, 2000]),
+  fromParty: gift('parties', 'parties', [500, ...LARGE]),
+  fromCandidate: receipt('candidate', 'candidate', [500, 1000, 2500]),
+  transfer: receipt('transfers', 'fundraisers', [24_000]),
+  largeTransfer: receipt('transfers', 'fundraisers', [190_000, 460_000]),
+  transferShare: gift('transfers', 'people', LARGE, { ...MEMO, receipt_type: '15J' }),
+  transferLump: receipt('transfers', 'lumps', [9000, 52_000], MEMO),
+  loan: receipt('loans', 'candidate', [100_000]),
+  offset: receipt('offsets', 'vendors', [12_345.67]),
+  largeOffset: receipt('offsets', 'vendors', [12_345.67, 380_000]),
+  interest: receipt('other', 'banks', [1875.25]),
+  largeInterest: receipt('other', 'banks', [47_888, 134_950]),
+};
 
-module.exports = { donorPools, inventReceipts, kindsFor, reportedTotals };
+module.exports = { LARGE, MEMO, RECEIPTS, SMALL, oneOf };

@@ -1,7 +1,8 @@
 /**
  * The invented candidates of the demo. `rows` is the number of receipts in each cycle. `shape` may
- * be 'crowded', 'twoForms' or 'converted' (into a PAC), and `sharesWith` names a candidate whose
- * committees are registered to this one too.
+ * be 'crowded', 'couples', 'twoForms' or 'converted' (into a PAC). `allies` adds a joint fundraiser
+ * and a leadership PAC, and `sharesWith` names a candidate whose committees are registered to this
+ * one too.
  */
 const ROSTER = [
   {
@@ -11,6 +12,7 @@ const ROSTER = [
     years: [2018, 2024],
     rows: { 2018: 120, 2022: 60, 2024: 900, 2026: 80 },
     committees: 2,
+    allies: true,
   },
   { id: 'S4OH00002', name: 'BRACKWATER, OSWIN', party: 'REP', years: [2024], rows: { 2024: 420 } },
   { id: 'S6OH00003', name: "O'CALLOWAY, MAEVE", party: 'REP', years: [2026], rows: { 2026: 260 } },
