@@ -59,6 +59,7 @@ module.exports = () => {
       './config/withoutDataTransfer',
       './config/withoutHttpCache',
     ],
+    experiments: { reactCompiler: true },
     extra,
   };
 };

@@ -38,7 +38,7 @@ module.exports = defineConfig([
     rules: {
       'import/no-restricted-paths': ['error', { zones }],
       'import/no-cycle': ['error', { ignoreExternal: true }],
-      'no-console': 'error',
+      'no-console': ['error', { allow: ['error'] }],
       'no-restricted-properties': [
         'error',
         ...[

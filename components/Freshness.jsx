@@ -1,11 +1,12 @@
-/** How old a screen's data is. Each part takes the screen's loads, as `useSource` gives them. */
-import { sumBy } from 'es-toolkit';
+/** How old a screen's data is. Each part takes the screen's loads (lib/fec/loadShape.js). */
+import { compact, sumBy, uniq } from 'es-toolkit';
 import { useState } from 'react';
 import { RefreshControl, View } from 'react-native';
 import { scaledWidth } from '../lib/device/platform';
 import { dotted, momentText } from '../lib/format';
 import { useAnnouncement } from '../lib/hooks/useAnnouncement';
 import { useOnline } from '../lib/hooks/useConnection';
+import { useHasUnsaved } from '../lib/hooks/useHasUnsaved';
 import { paletteStyles, usePalette } from '../lib/hooks/usePalette';
 import { corner, space } from '../lib/theme';
 import Announced from './Announced';
@@ -18,6 +19,16 @@ const refreshAll = (loads) => Promise.all(loads.map((load) => load.refresh?.()))
 /** When the oldest of the loads was retrieved. Infinity if none has been. */
 export const oldestOf = (loads) => Math.min(...loads.map(({ fetchedAt }) => fetchedAt ?? Infinity));
 
+/** What is known to be wrong with saved data, besides its age. */
+export const cautionsOf = (loads) =>
+  uniq(
+    compact(
+      loads.map(
+        ({ lacks, replaced }) => lacks || (replaced && 'The FEC has newer records than these.'),
+      ),
+    ),
+  );
+
 /** The first load is what the screen is for. Until it has something, there is no age to give. */
 function useFreshness(loads) {
   const online = useOnline();
@@ -25,13 +36,13 @@ function useFreshness(loads) {
   const failed = loads.filter(({ failure }) => failure);
   return {
     updated: oldest < Infinity && `Last updated ${momentText(oldest)}`,
-    warns: !online || failed.length > 0,
+    warns: !online || failed.length > 0 || cautionsOf(loads).length > 0,
     online,
     failed,
   };
 }
 
-/** The banner over saved data, when the device is offline or the provider failed. */
+/** The banner over saved data, when the device is offline, the provider failed or it is outdated. */
 export function SavedDataBanner({ loads }) {
   const styles = useStyles();
   const { updated, warns, online, failed } = useFreshness(loads);
@@ -39,11 +50,24 @@ export function SavedDataBanner({ loads }) {
   useAnnouncement(headline);
   if (!headline) return null;
   const cause = online && failed.find(({ failure }) => failure.kind !== 'offline');
+  const behind = loads.find(({ replaced, busy, failure }) => replaced && !busy && !failure);
   return (
     <View testID="offline-banner" role="status" style={styles.banner}>
       <AppText variant="control" tone="warning">
         {headline}
       </AppText>
+      {cautionsOf(loads).map((caution) => (
+        <AppText key={caution} variant="caption" tone="warning">
+          {caution}
+        </AppText>
+      ))}
+      {online && behind && (
+        <RetryButton
+          tone="warning"
+          label="Update"
+          onPress={behind.canLoadAll ? behind.loadAll : behind.more}
+        />
+      )}
       {cause && <ProblemText error={cause.failure} variant="caption" tone="warning" />}
       {online && failed.some(({ retry }) => retry) && (
         <RetryButton tone="warning" onPress={() => retryAll(loads)} />
@@ -52,11 +76,12 @@ export function SavedDataBanner({ loads }) {
   );
 }
 
-/** The quiet line that gives the age when there is no banner, and owns up to unreadable records. `children` head it. */
+/** The age, when there is no banner, and what could not be read or saved. `children` head it. */
 export function LastUpdated({ loads, children }) {
   const styles = useStyles();
   const { updated, warns } = useFreshness(loads);
   const showsAge = updated && !warns;
+  const hasUnsaved = useHasUnsaved();
   const unreadable = sumBy(loads, (load) => load.unreadable ?? 0);
   return (
     <>
@@ -75,6 +100,11 @@ export function LastUpdated({ loads, children }) {
             />
           )}
         </View>
+      )}
+      {updated && hasUnsaved && (
+        <Announced variant="caption" tone="warning" style={styles.note}>
+          New data was not saved for offline use, because there is no room for it.
+        </Announced>
       )}
       {unreadable > 0 && (
         <Announced variant="caption" tone="warning" style={styles.note}>

@@ -5,7 +5,7 @@ import { plainLine } from '../lib/finance/words';
 import { momentText } from '../lib/format';
 import AppText from './AppText';
 import { Footnote } from './Card';
-import { oldestOf } from './Freshness';
+import { cautionsOf, oldestOf } from './Freshness';
 import { BarButton } from './Screen';
 import Scroller from './Scroller';
 import Sheet from './Sheet';
@@ -19,7 +19,7 @@ export default function ShareButton({ describe, loads, disabled }) {
   function share() {
     const { lines, pages } = describe();
     const source = `Source: Federal Election Commission, retrieved ${momentText(oldestOf(loads))}.`;
-    const message = compact([...lines, source, ...pages])
+    const message = compact([...lines, ...cautionsOf(loads), source, ...pages])
       .map(plainLine)
       .join('\n');
     Share.share({ message }).catch((error) => error.name === 'AbortError' || setUnshared(message));

@@ -50,7 +50,7 @@ describe('real Idaho filings', () => {
     async ({ id, cycle, rows }) => {
       const scope = await provider.scope(id, cycle);
       await provider.summary(scope);
-      const { top, categories, exact } = await provider.summary(scope, { extent: 'all' });
+      const { top, categories, exact } = await provider.summary(scope, { task: 'all' });
       expect([exact, top]).toMatchObject([true, expectedRanking(rows).slice(0, 10)]);
       expect(provider.askedReceipts().length).toBeLessThanOrEqual(Math.ceil(rows.length / 100) + 4);
 
@@ -83,7 +83,7 @@ describe('real Idaho filings', () => {
 
   test('Simpson 2025–2026 stays whole through a check, a restart and going offline', async () => {
     const scope = await provider.scope(SIMPSON, 2026);
-    await provider.list(scope, {}, { extent: 'all' });
+    await provider.list(scope, {}, { task: 'all' });
     provider.passTime(FRESH_MS + 3_600_000);
     provider.asked();
     await provider.list(scope);
@@ -101,7 +101,7 @@ describe('real Idaho filings', () => {
     const scope = await provider.scope(FULCHER, 2022);
     await provider.list(scope);
     provider.change(renumbered);
-    expect(await provider.list(scope, {}, { extent: 'all' })).toMatchObject({
+    expect(await provider.list(scope, {}, { task: 'all' })).toMatchObject({
       exact: true,
       sum: { count: 422, cents: 491_101_00 },
     });

@@ -57,12 +57,15 @@ function isFrom(filed, codes) {
 /** What a list must hold, in order. Typed text must be one plain word, and `omit` whole employers. */
 function expectedList(rows, filter = {}) {
   const { type, sort = 'date_desc', min = 0, max = Infinity, from, to, state, city } = filter;
-  const place = (row) =>
-    (sort.startsWith('date')
-      ? (row.contribution_receipt_date ?? 'x')
-      : String(Math.abs(centsOf(row))).padStart(16, '0')) + row.sub_id;
+  const [way, byDate] = [sort.endsWith('desc') ? -1n : 1n, sort.startsWith('date')];
+  // Undated rows come last by id. Of equal sizes, negative rows are the smaller, in reverse order of id.
+  function place(row) {
+    const [id, day, cents] = [BigInt(row.sub_id), row.contribution_receipt_date, centsOf(row)];
+    if (byDate) return day ? way * (BigInt(Date.parse(day)) * 10n ** 20n + id) : 10n ** 40n + id;
+    return way * (BigInt(Math.abs(cents)) * 10n ** 20n + (cents < 0 ? -id : id));
+  }
   const keyOf = filter.contributor && contributorsOf(rows);
-  const ascending = rows
+  return rows
     .filter(RECORDS[filter.records ?? 'contributions'])
     .filter((row) => !type || categoryOf(row) === type)
     .filter((row) => !filter.election || row.election_type === filter.election)
@@ -81,7 +84,6 @@ function expectedList(rows, filter = {}) {
     .map((row) => [place(row), row])
     .sort(([a], [b]) => (a < b ? -1 : 1))
     .map(([, row]) => row);
-  return sort.endsWith('desc') ? ascending.reverse() : ascending;
 }
 
 /** The number of gifts, and their sum after corrections and refunds. */

@@ -4,6 +4,7 @@ import { TEST_KEY, withProvider } from '../../testing/provider';
 import { totalsSource } from './campaignSources';
 import { FRESH_MS } from './freshness';
 import { totalsRequest } from './requests';
+import { createRateLimit } from './rateLimit';
 import { createTransport } from './transport';
 
 const HOUR = 3_600_000;
@@ -96,13 +97,18 @@ test.each([
     provider.standIn.fail({ kind: 'rateLimit', retryAfter });
     await failureOf(totals);
     provider.passTime(-HOUR);
-    expect(provider.client.pauseLeft() / 1000 / seconds).toBeCloseTo(1, 1);
+    expect(provider.client.msToWait() / 1000 / seconds).toBeCloseTo(1, 1);
   },
 );
 
 test('a request is tried though the device reports being offline, and its reply is told', async () => {
   const onReply = jest.fn();
-  const { send } = createTransport({ baseUrl: provider.baseUrl, isOnline: () => false, onReply });
+  const send = createTransport({
+    rateLimit: createRateLimit(provider.storage),
+    baseUrl: provider.baseUrl,
+    isOnline: () => false,
+    onReply,
+  });
   expect((await send(totalsRequest(ID))).rows).toHaveLength(1);
   expect(onReply).toHaveBeenCalled();
 });

@@ -150,7 +150,7 @@ test('however gifts are moved, and in whatever order rows arrive, the sum and th
           corrections: 2 * moves.length,
           cents: sumBy(gifts, ([, cents]) => cents),
         });
-        expect(withCorrections(rows.map(classify).reverse()).reverse()).toEqual(rows);
+        expect(recordsFrom(rows.map(classify).reverse()).reverse()).toEqual(rows);
       },
     ),
   );

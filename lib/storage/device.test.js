@@ -3,7 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { range } from 'es-toolkit';
 import { readDataFile } from '../../stand-in/dataFile';
 import { memoryStorage } from '../../testing/memoryStorage';
-import FORMAT_1 from './format1.json';
+import FORMAT_1 from '../../testing/format1Values.json';
 import { createSearchHistory } from './searchHistory';
 import { createResponseCache } from './responseCache';
 import { createSettings } from './settings';
@@ -73,7 +73,8 @@ test('on a full disk the cache gives way to History', async () => {
   const app = await launch(storage);
   for (const key of PAGES) await app.cache.set(key, page);
   const room = storage.bytes;
-  storage.refuses = (_, key, text) => text && storage.bytes + text.length > room;
+  storage.refuses = (_, key, text) =>
+    text && storage.bytes + text.length - (storage.items.get(key)?.length ?? 0) > room;
   await app.history.add({ text: 'kept' });
   expect((await launch(storage)).texts()).toEqual(['kept']);
 });

@@ -1,5 +1,6 @@
 import { range } from 'es-toolkit';
 import { memoryStorage } from '../../testing/memoryStorage';
+import { FORMAT } from './formats';
 import { createResponseCache } from './responseCache';
 
 const entry = (text = 'é') => ({ payload: { rows: [{ text }] }, fetchedAt: 1_700_000_000_000 });
@@ -66,7 +67,7 @@ test('clearing removes every cache key and no other', async () => {
   const storage = memoryStorage({ history: 'kept', 'cache/response/orphan': 'half a pair' });
   const cache = createResponseCache(storage, 1e6);
   await cache.set('a', entry());
-  await cache.release(Infinity);
+  await cache.clear();
   expect([...storage.items.keys()]).toEqual(['history']);
   expect(await cache.sizeBytes()).toBe(0);
 });
@@ -102,7 +103,7 @@ test('an entry of a later version is a miss, and one of an earlier version is ou
     storage.items.set(key, JSON.stringify({ ...JSON.parse(text), version }));
     return createResponseCache(storage, 1e6).get('a');
   };
-  expect([await readAs(1), await readAs(2), await readAs(3)]).toMatchObject([
+  expect([await readAs(FORMAT - 1), await readAs(FORMAT), await readAs(FORMAT + 1)]).toMatchObject([
     { outdated: true },
     { outdated: false },
     undefined,

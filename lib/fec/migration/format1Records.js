@@ -117,8 +117,12 @@ async function moveCampaign(cache, [key, listed], allPages) {
   const scope = { id, cycle, committees: sortBy(committees, ['id']), partial, refunds: [] };
 
   const saved = createSavedSnapshots(cache, key);
-  const later = (await saved.read()).filter(({ format }) => format > 1);
-  return saved.write([...later, ...snapshotsFrom(pages, scope)]);
+  const held = await saved.read();
+  // A migration that was cut off may have moved these already, and dropped only some of the pages.
+  return (
+    held.some(({ format }) => format === 1) ||
+    saved.write([...held, ...snapshotsFrom(pages, scope)])
+  );
 }
 
 export async function moveFormat1Records(cache, receiptEntries, otherEntries) {

@@ -22,7 +22,7 @@ beforeEach(async () => {
   scope = await provider.scope();
 });
 
-const loadAll = (filter = {}) => provider.list(scope, filter, { extent: 'all' });
+const loadAll = (filter = {}) => provider.list(scope, filter, { task: 'all' });
 
 function expectCurrent(list, filter) {
   expect([list.error, list.exact, idsOf(list.rows)]).toEqual([
@@ -45,7 +45,7 @@ const fileGift = (fields) =>
 
 /** Changes the amounts of the first and the last gift of the list, and nothing else that shows. */
 function amendInPlace(facts) {
-  const gifts = truth({ type: 'individual', counted: true, min: 250_00 });
+  const gifts = truth({ type: 'individual', min: 250_00 });
   const ids = [gifts[0].sub_id, gifts.at(-1).sub_id];
   provider.change((rows) =>
     rows.map((row) =>
@@ -82,8 +82,8 @@ describe('a whole set', () => {
 
   test('that was read in thirds is checked in three requests too', async () => {
     await provider.summary(scope);
-    await provider.summary(scope, { extent: 'more' });
-    await provider.summary(scope, { extent: 'all' });
+    await provider.summary(scope, { task: 'more' });
+    await provider.summary(scope, { task: 'all' });
     expect(
       provider.askedReceipts().every(({ search }) => search.includes('contributor_type')),
     ).toBe(true);
@@ -246,7 +246,7 @@ test('stopping Load all keeps what arrived', async () => {
   );
   const stopped = await loadAll();
   unsubscribe();
-  expect([stopped.done, stopped.canFinish, provider.askedReceipts().length]).toEqual([
+  expect([stopped.done, stopped.canLoadAll, provider.askedReceipts().length]).toEqual([
     false,
     true,
     4,

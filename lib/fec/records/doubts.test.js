@@ -4,7 +4,7 @@ import { sampleData } from '../../../stand-in/sample/data';
 import { campaignWith, ID, many, oneCampaign } from '../../../testing/campaigns';
 import { withProvider } from '../../../testing/provider';
 import { ALL_CYCLES } from '../../finance/cycles';
-import { DAY_MS } from './pages';
+import { DAY_MS } from './store/loadDays';
 
 const provider = withProvider(oneCampaign());
 const daysAgo = (days) => new Date(Date.now() - days * DAY_MS).toISOString().slice(0, 19);
@@ -66,7 +66,7 @@ test('a reply that was on its way when the provider changed is dropped', async (
   const scope = await serve(many(250));
   await provider.list(scope);
   provider.standIn.fail({ kind: 'delay', match: 'last_index', times: 1, delayMs: 500 });
-  const slow = provider.list(scope, {}, { extent: 'all' });
+  const slow = provider.list(scope, {}, { task: 'all' });
   while (!provider.askedReceipts().some(({ search }) => search.includes('last_index')))
     await delay(5);
   amend(100, { contribution_receipt_amount: 100, load_date: daysAgo(0) });
@@ -97,7 +97,7 @@ test('a check that ends after a newer edition has begun leaves that edition alon
   provider.standIn.fail({ kind: 'delay', match: 'last_index', times: 1, delayMs: 300 });
   provider.standIn.fail({ kind: 'delay', match: 'min_load_date', times: 1, delayMs: 1500 });
   provider.change((rows) => rows.slice(1));
-  const loading = provider.list(scope, {}, { extent: 'all' });
+  const loading = provider.list(scope, {}, { task: 'all' });
   while (!provider.askedReceipts().some(({ search }) => search.includes('last_index')))
     await delay(5);
   const checking = provider.summary(scope, { refresh: true });

@@ -64,7 +64,7 @@ test('every segment and sort yields each row once, with ties, undated rows and 1
 test('any filter gets the same answer from the device as from the provider', async () => {
   const data = serve(awkwardCampaign({ rows: 1500, committees: 12, undatedEvery: 7 }));
   const [scope, rows] = [await provider.scope(), rowsNow()];
-  await provider.list(scope, {}, { extent: 'all' });
+  await provider.list(scope, {}, { task: 'all' });
   const holdingAll = provider.client;
   await fc.assert(
     fc.asyncProperty(filtersOver(data, DAYS), async (filter) => {
@@ -128,9 +128,9 @@ test.each([300, 1740, 2500])(
         provider.launch();
         provider.asked();
         if (opensCandidate) await provider.summary(scope);
-        for (const [filter, extent] of asked) {
-          const list = await provider.list(scope, filter, { extent });
-          if (extent) expectWhole(list, rows, filter);
+        for (const [filter, task] of asked) {
+          const list = await provider.list(scope, filter, { task });
+          if (task) expectWhole(list, rows, filter);
         }
         expect(provider.asked().length).toBeLessThanOrEqual(Math.ceil(rows.length / 100) + 8);
       }),
@@ -193,10 +193,10 @@ test('the largest gifts answer a high minimum, and a narrower list goes on where
 test.each([
   [2600, true],
   [2601, false],
-])('with %i rows, Load all is offered after the first page: %s', async (size, canFinish) => {
+])('with %i rows, Load all is offered after the first page: %s', async (size, canLoadAll) => {
   serve(campaignWith(range(size).map(() => ({}))));
   expect(await provider.list(await provider.scope())).toMatchObject({
-    canFinish,
+    canLoadAll,
     size: { count: size, certainty: 'exact' },
   });
 });
@@ -232,11 +232,11 @@ test('a name with no Latin letters shows what is held, and sifts nothing until a
   provider.asked();
   expect(await provider.list(scope, { contributor: '李明' })).toMatchObject({
     exact: false,
-    canFinish: true,
+    canLoadAll: true,
     sum: { cents: 3300_00 },
   });
   expect(provider.asked()).toEqual([]);
-  expect(await provider.list(scope, { contributor: '李明' }, { extent: 'all' })).toMatchObject({
+  expect(await provider.list(scope, { contributor: '李明' }, { task: 'all' })).toMatchObject({
     exact: true,
     sum: { cents: 3400_00 },
   });
@@ -347,9 +347,9 @@ test('what is left of a list is never more than its set, so a small one always o
       const scope = await provider.scope();
       await provider.summary(scope);
       for (const filter of [{}, ...filters]) {
-        const { done, canFinish, unread } = await provider.list(scope, filter);
+        const { done, canLoadAll, unread } = await provider.list(scope, filter);
         expect(unread).toBeLessThanOrEqual(size);
-        expect(done || canFinish).toBe(true);
+        expect(done || canLoadAll).toBe(true);
       }
     }),
     { numRuns: 12 },

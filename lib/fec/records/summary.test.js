@@ -227,10 +227,10 @@ test('Load more spends five requests where the most money is unseen', async () =
       ...many(400, PAC_GIFT),
     ]),
   );
-  const { scope, canFinish, top } = await firstView();
-  expect([canFinish, top[0].cents, top[0].final]).toEqual([false, 2800_00, false]);
+  const { scope, canLoadAll, top } = await firstView();
+  expect([canLoadAll, top[0].cents, top[0].final]).toEqual([false, 2800_00, false]);
   provider.asked();
-  expect(sums((await provider.summary(scope, { extent: 'more' })).top)).toEqual(
+  expect(sums((await provider.summary(scope, { task: 'more' })).top)).toEqual(
     range(10).map((at) => [`BIG, N${at}`, 5400]),
   );
   expect(provider.asked()).toHaveLength(5);
@@ -268,6 +268,6 @@ test('counts say how sure they are, and PACs are exact before people are', async
 
 test('a large campaign that was expected to be crowded is not offered Load all', async () => {
   serve(campaignWith([...many(3000, {}), PAC_GIFT]));
-  expect(await firstView({ expectsCrowd: true })).toMatchObject({ canFinish: false, done: false });
+  expect(await firstView({ expectsCrowd: true })).toMatchObject({ canLoadAll: false, done: false });
   expect(provider.askedReceipts()).toHaveLength(4);
 });

@@ -10,7 +10,7 @@ import { whatFormatLacks } from '../../storage/formats';
 import { toLoad } from '../loadShape';
 import { snapshotToShow } from './answer/choice';
 import { finishingPlan, unreadIn } from './ask/finishing';
-import { loadAllLimit } from './ask/limits';
+import { loadAllLimit, MOST_REQUESTS } from './ask/limits';
 import { TASK_PLANS } from './ask/taskPlans';
 
 const ROWS_AT_ONCE = 50;
@@ -80,7 +80,7 @@ export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
 
   /** Follows a task's plan to its end. Gives false if a change at the provider began a new snapshot. */
   async function follow(own, task) {
-    while (isWanted(own, task)) {
+    while (isWanted(own, task) && own.asked.length < MOST_REQUESTS) {
       const [snapshot] = set.snapshots();
       const isCatchingUp = Boolean(shown) && shown.id !== snapshot.id;
       const plan = TASK_PLANS[task](question, snapshot, { ...own, depth, shown, isCatchingUp });

@@ -3,7 +3,7 @@ import { sumBy } from 'es-toolkit';
 import { rowTest, valueOf } from '../../../finance/filters';
 import { listFrom } from '../../../finance/lists';
 import { merged } from '../ask/finishing';
-import { matcher } from '../ask/matching';
+import { isByText, matcher } from '../ask/matching';
 import { isSearchable, listedQueries, needsOf } from '../ask/needs';
 import { isOfRefunds } from '../ask/queries';
 import { streamsOf } from '../ask/streams';
@@ -38,10 +38,12 @@ function estimatedSize(snapshot, filter) {
 export const listIn = perSnapshot((snapshot, filter) => {
   const sort = valueOf(filter, 'sort');
   const records = recordsIn(snapshot);
-  const reach = reachOfAll(snapshot, listedQueries(snapshot, filter), sort);
+  const queries = listedQueries(snapshot, filter);
+  const reach = reachOfAll(snapshot, queries, sort);
   // An earlier release asked in other words, and some names cannot be asked for. What is held shows.
   const showsAllHeld =
-    (isOutdated(snapshot) && !reach) || (filter.contributor && !isSearchable(filter.contributor));
+    (isOutdated(snapshot) && (!reach || queries.some(isByText))) ||
+    (filter.contributor && !isSearchable(filter.contributor));
   const known =
     showsAllHeld || reach === END ? records : records.filter((it) => isWithin(sort, reach, it));
   const list = listFrom(known, filter);

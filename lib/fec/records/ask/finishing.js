@@ -74,7 +74,7 @@ export function finishingPlan(snapshot, queries, sort = 'amount_desc') {
     const apart = requestsFor(planFor(open.filter((query) => contains(stream, query))));
     const [page] = planFor([stream]);
     // Learning a stream's size costs a request, which only several others can repay.
-    return requestsFor([page]) + (page.isFirst ? 2 : 0) <= apart;
+    return apart > 0 && requestsFor([page]) + (page.isFirst ? 2 : 0) <= apart;
   });
   const isApart = (query) => !cheaperStreams.some((stream) => contains(stream, query));
   return planFor([...cheaperStreams, ...open.filter(isApart)]);

@@ -8,3 +8,6 @@ export const FIRST_VIEW_REQUESTS = 36;
 
 /** "Load all" is offered while no more rows than this remain. */
 export const loadAllLimit = (keyHasRoom) => (keyHasRoom ? 10_000 : 2_500);
+
+/** A list can turn out longer than it looked, so no one tap goes past this. */
+export const MOST_REQUESTS = 150;

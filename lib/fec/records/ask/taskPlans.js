@@ -1,9 +1,8 @@
 /** The plan of each task that a watcher can have, for any question. */
 import { ALL_CYCLES } from '../../../finance/cycles';
-import { LARGEST_PAGE } from '../../requests';
 import { awaitsCompletion } from '../answer/choice';
 import { finishingPlan, requestsFor } from './finishing';
-import { loadAllLimit, UNASKED_REQUESTS } from './limits';
+import { UNASKED_REQUESTS } from './limits';
 import { streamsOf } from './streams';
 
 /** What is read without a tap: an ordinary campaign, or an answer that was complete before a change. */
@@ -15,12 +14,6 @@ function unaskedPlan(question, snapshot, reader) {
   return reader.began === 'first' ? question.extra(snapshot, reader) : [];
 }
 
-/** A list can turn out longer than it looked, so one tap stops at twice the limit. */
-function loadAllPlan(question, snapshot, { asked }) {
-  const isSpent = asked.length * LARGEST_PAGE > 2 * loadAllLimit(true);
-  return isSpent ? [] : finishingPlan(snapshot, question.needs(snapshot));
-}
-
 /**
  * `reader` is `{ began, asked, depth, shown, isCatchingUp }`: the task that this work began as, the
  * pages asked for since, the rows wanted, the snapshot on the screen and whether it is an older one.
@@ -28,6 +21,6 @@ function loadAllPlan(question, snapshot, { asked }) {
 export const TASK_PLANS = {
   first: (question, snapshot, reader) => question.first(snapshot, reader),
   more: (question, snapshot, reader) => question.more(snapshot, reader),
-  all: loadAllPlan,
+  all: (question, snapshot) => finishingPlan(snapshot, question.needs(snapshot)),
   unasked: unaskedPlan,
 };
