@@ -34,11 +34,11 @@ export function CardSlice({ first, last, children }) {
   );
 }
 
-/** Content under a small heading. */
-export function Section({ title, children, ...props }) {
+/** Content under a small heading. `spaced` sets it further from what is above. */
+export function Section({ title, spaced, children, ...props }) {
   const styles = useStyles();
   return (
-    <View style={styles.section} {...props}>
+    <View style={[styles.section, spaced && styles.spaced]} {...props}>
       <AppText variant="label" role="heading" aria-level={2} style={styles.beside}>
         {title}
       </AppText>
@@ -71,5 +71,6 @@ const useStyles = paletteStyles((palette) => ({
     backgroundColor: palette.border,
   },
   section: { gap: space.sm },
+  spaced: { marginVertical: space.md },
   beside: { paddingHorizontal: space.xs },
 }));

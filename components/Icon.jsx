@@ -21,6 +21,7 @@ const DRAWINGS = {
   individual: `${ring(12, 8, 3.5)}M5 20a7 6 0 0 1 14 0`,
   pac: `${ring(9, 8.5, 3)}M3 19a6 5 0 0 1 12 0M15.5 5.7a3 3 0 0 1 0 5.6M17.5 14.5A5.5 5 0 0 1 21 19`,
   corporate: 'M3.5 20h17M6 20V4h9v16M15 10h3.5v10M9 8h3M9 12h3M9 16h3',
+  bars: 'M4.5 6.5h15M4.5 12h8M4.5 17.5h12',
   own: 'M4 7.5h16v11H4zM4 7.5l12-3v3M20 11h-4.5v4H20',
   transfers: 'M4 8.5h15M15.5 5L19 8.5L15.5 12M20 15.5H5M8.5 12L5 15.5L8.5 19',
   other: 'M6 3.5h8l4 4v13H6zM9 12h6M9 16h6',

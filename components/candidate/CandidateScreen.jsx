@@ -1,6 +1,7 @@
+import { router } from 'expo-router';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { useCampaign, useTally } from '../../lib/hooks/useCampaign';
+import { useCampaign, useElections, useTally } from '../../lib/hooks/useCampaign';
 import { prepareContributions } from '../../lib/hooks/useContributions';
 import { useOpenScreen } from '../../lib/hooks/useNavigate';
 import { useSummary } from '../../lib/hooks/useSummary';
@@ -19,42 +20,54 @@ import ShareButton from '../ShareButton';
 import Breakdown from './Breakdown';
 import CandidateFooter from './CandidateFooter';
 import CandidateHeader from './CandidateHeader';
+import { Bundlers, PacKinds, Sizes } from './Groups';
+import { breakdownOf, RANKINGS } from './rankings';
 import { describeCandidate } from './shareText';
 import TopContributors from './TopContributors';
 import TotalsCard from './TotalsCard';
 
-const RANKINGS = {
-  contributor: 'Contributors',
-  employer: 'Employers',
-  occupation: 'Occupations',
-  state: 'States',
-};
+const GROUPS = { individual: Sizes, pac: PacKinds };
 
 export default function CandidateScreen({ link }) {
   const openScreen = useOpenScreen();
   const [field, setField] = useState('contributor');
-  const [kind, setKind] = useState();
+  const [type, setType] = useState();
   const campaign = useCampaign(link.id, link.cycle, { election: link.election, withStatus: true });
-  const { candidate, cycle, cycles, scope, header, totals, committees, committeeLoads } = campaign;
-  const records = useSummary(campaign, kind);
-  const tally = useTally(field === 'contributor' ? undefined : field, scope);
+  const { candidate, cycle, cycles, scope, header, reported, committees, committeeLoads } =
+    campaign;
+  const [election] = useElections(campaign, { onlyOwn: true }).elections;
+  const records = useSummary(campaign, type);
+  const summary = records.value;
+  const isBreakdown = field !== 'contributor';
+  // The FEC's summary is not asked for while the records may yet give the answer.
+  const needsTally =
+    isBreakdown &&
+    !summary?.done &&
+    !['first', 'unasked'].includes(records.task) &&
+    (summary || records.error);
+  const tally = useTally(needsTally ? field : undefined, scope);
 
   if (campaign.notFound) return <UnknownCandidate id={link.id} />;
 
   const loads = [...campaign.loads, records, tally];
-  const noReports = campaign.hasNoTotals && records.value?.exact && records.value.isEmpty;
+  const noReports = campaign.hasNoTotals && summary?.exact && summary.isEmpty;
   const showsMoney = candidate && !noReports;
+  const breakdown =
+    showsMoney && isBreakdown
+      ? breakdownOf(field, summary, tally.value, candidate.state)
+      : undefined;
+  const Groups = GROUPS[type] ?? Bundlers;
 
-  function openList(filter = {}) {
+  function openList(filter, via) {
     prepareContributions(scope, filter);
-    openScreen(contributionsLink({ id: link.id, cycle, filter }));
+    openScreen(contributionsLink({ id: link.id, cycle, filter, via }));
   }
 
   const share = (
     <ShareButton
       loads={loads}
-      disabled={!showsMoney || !totals.value || !scope || !(campaign.reported || records.value)}
-      describe={() => describeCandidate(campaign, records, kind)}
+      disabled={!showsMoney || !(reported || (campaign.hasNoTotals && summary))}
+      describe={() => describeCandidate({ campaign, election, summary, field, type, breakdown })}
     />
   );
   return (
@@ -65,8 +78,9 @@ export default function CandidateScreen({ link }) {
           <>
             <CandidateHeader {...{ candidate, cycle, cycles }} />
             <TotalsCard
-              {...{ campaign, records, noReports, loads }}
-              onOpenSegment={(type) => openList({ type })}
+              {...{ campaign, election, records, noReports, loads }}
+              onOpen={openList}
+              onChooseCycle={(choice) => router.setParams({ cycle: choice })}
               onOpenCandidate={(id) => openScreen(candidateLink({ id, cycle }))}
             />
           </>
@@ -82,30 +96,28 @@ export default function CandidateScreen({ link }) {
         {showsMoney && (
           <Segments label="Rank by" options={RANKINGS} value={field} onChange={setField} />
         )}
-        {showsMoney && field === 'contributor' && (
-          <TopContributors
-            key={`${cycle} ${kind}`}
-            {...{ records, loads }}
-            error={firstError([...committeeLoads, records])}
-            type={kind}
-            onChooseType={setKind}
-            onOpen={(contributor) => openList(kind ? { type: kind, contributor } : { contributor })}
-          />
+        {showsMoney && !isBreakdown && (
+          <>
+            <TopContributors
+              {...{ records, cycle, type, loads }}
+              error={firstError([...committeeLoads, records])}
+              onChooseType={setType}
+              onOpen={openList}
+            />
+            {summary && <Groups {...{ summary, reported }} onOpen={openList} />}
+          </>
         )}
-        {showsMoney && field !== 'contributor' && (
+        {showsMoney && isBreakdown && (
           <Breakdown
-            key={field}
-            {...{ field, tally, loads }}
-            isPending={!scope || tally.busy}
+            {...{ field, breakdown, loads }}
             error={firstError([...committeeLoads, tally])}
-            home={candidate.state}
             onOpen={openList}
           />
         )}
         <CandidateFooter {...{ candidate, cycle, committees, loads }} />
       </Scroller>
       {showsMoney && (
-        <Button label="All contributions" style={styles.pinned} onPress={() => openList()} />
+        <Button label="All contributions" style={styles.pinned} onPress={() => openList({})} />
       )}
     </Screen>
   );

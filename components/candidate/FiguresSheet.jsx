@@ -11,13 +11,13 @@ import { CORPORATE_NOTE, PARTIAL } from '../wording';
 import { headlineOf, OTHER_NOTE, SOURCE_LABELS, throughText } from './figures';
 
 const ELECTION_SPANS = {
-  S: 'A Senate election spans three cycles, so a senator’s money for one race is spread over three of these.',
-  P: 'A presidential election spans two cycles, so one race’s money can be spread over two of these.',
+  S: 'A Senate election spans three cycles. Search results show its whole total.',
+  P: 'A presidential election spans two cycles. Search results show its whole total.',
 };
 
 const part = (label, cents) => (cents ? `${label}: ${money(cents)}.` : undefined);
 
-function explanationsOf({ candidate, cycle, reported = {} }, sums) {
+function explanationsOf({ candidate, cycle, committees, reported = {} }, sums) {
   const headline = headlineOf(reported);
   const ofRecords = (category) => sums[category]?.partial && PARTIAL;
   return compact([
@@ -25,8 +25,8 @@ function explanationsOf({ candidate, cycle, reported = {} }, sums) {
       ...headline,
       notes: [
         headline.label === 'Total raised'
-          ? 'Everything that came in: gifts, loans, transfers and the rest, as the campaign reported it.'
-          : 'Gifts only, as the campaign reported them.',
+          ? 'Everything that came in: contributions, loans, transfers and the rest, as the campaign reported it, before refunds.'
+          : 'Contributions only, as the campaign reported them.',
         throughText(reported),
       ],
     },
@@ -34,8 +34,8 @@ function explanationsOf({ candidate, cycle, reported = {} }, sums) {
       label: SOURCE_LABELS.individual,
       cents: sums.individual?.cents,
       notes: [
-        'Gifts from people, those under $100 too. Only records of $100 or more are counted and listed.',
-        part('Too small to be listed by name', reported.unitemized),
+        'Contributions from people, those under $100 too. Only those of $100 or more are listed, so the list has a sum of its own.',
+        part('Unitemized, so listed under no name', reported.unitemized),
         ofRecords('individual'),
       ],
     },
@@ -56,11 +56,15 @@ function explanationsOf({ candidate, cycle, reported = {} }, sums) {
         ofRecords('corporate'),
       ],
     },
+    sums.pac?.cents > 0 && {
+      label: 'Companies’ and other PACs, by kind',
+      filter: { type: 'pac', group: 'kind' },
+    },
     {
       label: 'Party committees',
       cents: reported.party,
       notes: [
-        'Gifts from a party’s national, state or local committees. In the bar they are part of Other.',
+        'Contributions from a party’s national, state or local committees. In the bar they are part of Other.',
       ],
     },
     {
@@ -68,31 +72,41 @@ function explanationsOf({ candidate, cycle, reported = {} }, sums) {
       cents: ownMoney(reported),
       notes: [
         'What the candidate gave or lent to the campaign. A loan may be paid back.',
-        part('Gifts', reported.candidate),
-        part('Loans', reported.candidateLoans),
+        part('Given', reported.candidate),
+        part('Lent', reported.candidateLoans),
+        committees?.some(({ converted }) => converted) &&
+          'A PAC’s report does not set the candidate’s money apart, so this is its loans and the contributions on none of its other lines.',
       ],
     },
     {
       label: SOURCE_LABELS.transfers,
       cents: reported.transfers,
       notes: [
-        'Money moved in from a joint fundraiser or the candidate’s other committees. The donors behind a transfer appear in the lists, so a list’s sum can exceed the figures above.',
+        'Money moved in from a joint fundraiser or the candidate’s other committees. The contributors behind a transfer appear in the lists, so a list’s sum can exceed the figures above.',
       ],
     },
     {
       label: SOURCE_LABELS.other,
       cents: otherReceipts(reported) || undefined,
-      notes: [`${OTHER_NOTE}.`],
+      notes: [`${OTHER_NOTE}. In the bar it also holds any source under 1%.`],
     },
     {
       label: 'Refunds',
       cents: reported.refunds && -reported.refunds,
-      notes: ['Gifts that were paid back. They are not subtracted from any figure here.'],
+      notes: [
+        'Contributions that were paid back. Reported totals are before refunds. Rankings, lists and the Corporate sum are after those of $100 or more.',
+      ],
     },
     {
-      label: 'Memo',
+      label: 'Ties',
       notes: [
-        'A record that explains another, such as the name of a website that passed a gift on. Counting it would count the gift twice, so most memos are listed but not summed.',
+        'The law caps what a contributor may give for each election, with the primary and the general counted separately. Many give the most allowed, so ties are usual.',
+      ],
+    },
+    {
+      label: 'Passed on',
+      notes: [
+        'A committee or a website can collect people’s contributions and pass them on. Each counts once, under the person who gave it.',
       ],
     },
     {
@@ -103,18 +117,19 @@ function explanationsOf({ candidate, cycle, reported = {} }, sums) {
 }
 
 /** Each figure of the totals card to the cent, with the lesser ones, explained. */
-export default function FiguresSheet({ campaign, sums, onClose }) {
+export default function FiguresSheet({ campaign, sums, onOpen, onClose }) {
   return (
     <Sheet title="About these figures" onClose={onClose}>
       <Scroller>
         <Card>
-          {explanationsOf(campaign, sums).map(({ label, cents, notes }) => (
+          {explanationsOf(campaign, sums).map(({ label, cents, notes, filter }) => (
             <Row
               key={label}
               label={label}
               labelVariant="strong"
               value={cents !== undefined && <Money cents={cents} />}
               captions={notes}
+              onPress={filter && (() => onOpen(filter))}
             />
           ))}
         </Card>

@@ -1,93 +1,71 @@
-import { compact } from 'es-toolkit';
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { cycleLabel, noReportsText } from '../../lib/finance/cycles';
-import { sharesOf } from '../../lib/finance/totals';
-import { dotted, roundMoney, spoken } from '../../lib/format';
-import { space } from '../../lib/theme';
-import AppText from '../AppText';
+import { noReportsText } from '../../lib/finance/cycles';
+import { recordedShares, reportedShares } from '../../lib/finance/totals';
+import { roundMoney, spoken } from '../../lib/format';
 import Card from '../Card';
-import Icon from '../Icon';
 import Money from '../Money';
 import ProblemRow, { firstError } from '../Problem';
 import Row, { NoteRow } from '../Row';
-import Touchable from '../Touchable';
-import { whenChanged } from '../whenChanged';
-import { PARTIAL, sizeText } from '../wording';
+import CyclesSheet from './CyclesSheet';
 import {
+  countText,
+  lentText,
   listNotices,
-  headlineOf,
   OTHER_NOTE,
   otherSourcesOf,
   SOURCE_LABELS,
   SUMS,
   sumsOf,
-  throughText,
 } from './figures';
 import FiguresSheet from './FiguresSheet';
-import Shares from './Shares';
+import Headline from './Headline';
 
-const Headline = whenChanged(function Headline({ cycle, reported, shares, onPress }) {
-  const headline = headlineOf(reported);
-  const captions = reported
-    ? compact([dotted(headline?.label, cycleLabel(cycle)), throughText(reported)])
-    : [`No reported totals were found for ${cycleLabel(cycle)}, so these are sums of records.`];
-  return (
-    <Touchable style={styles.headline} onPress={onPress}>
-      <View style={styles.total}>
-        {headline && <Money variant="headline" round cents={headline.cents} />}
-        <View style={styles.explain}>
-          <AppText variant="control" tone="accent">
-            Explain
-          </AppText>
-          <Icon name="info" tone="accent" size={18} />
-        </View>
-      </View>
-      {captions.map((caption) => (
-        <AppText key={caption} variant="caption">
-          {caption}
-        </AppText>
-      ))}
-      <Shares shares={shares} />
-    </Touchable>
-  );
-});
-
-function SumRow({ category, sum, records, missing, onPress }) {
-  const label = SOURCE_LABELS[category];
-  const known = records && (records.exact || records.size.count > 0);
-  const count = known ? `${sizeText(records.size)} of $100 or more` : missing;
-  const captions = [count, sum?.partial && PARTIAL];
+function SourceRow({ source, cents, captions, onPress }) {
+  const label = SOURCE_LABELS[source];
+  const isKnown = cents !== undefined;
   return (
     <Row
       tight
-      icon={category}
-      iconTone={category}
+      testID="source-row"
+      icon={source}
+      iconTone={source}
       label={label}
-      value={sum && <Money round cents={sum.cents} />}
+      value={isKnown && <Money round cents={cents} />}
       captions={captions}
-      aria-label={spoken(label, sum && roundMoney(sum.cents), ...captions)}
+      aria-label={spoken(label, isKnown && roundMoney(cents), ...captions)}
       onPress={onPress}
     />
   );
 }
 
+/** `onOpen` takes a list's filter, and `onOpenCandidate` another candidate's id. */
 export default function TotalsCard({
   campaign,
+  election,
   records,
   noReports,
   loads,
-  onOpenSegment,
+  onOpen,
   onOpenCandidate,
+  onChooseCycle,
 }) {
-  const [explaining, setExplaining] = useState(false);
-  const { cycle, reported, totals, committeeLoads } = campaign;
+  const [sheet, setSheet] = useState();
+  const { cycle, cycles, reported, totalsLoads, committeeLoads } = campaign;
   const summary = records.value;
   const recordsError = firstError([...committeeLoads, records]);
-  const sums = sumsOf(reported, summary);
+  const notices = listNotices(campaign).map(({ text, otherId }) => (
+    <Row
+      key={text}
+      tight
+      label={text}
+      labelVariant="caption"
+      tone="warning"
+      onPress={otherId && (() => onOpenCandidate(otherId))}
+    />
+  ));
 
-  if (!totals.value || !(reported || summary) || noReports) {
-    const error = totals.error ?? recordsError;
+  if (noReports || !(reported || (summary && totalsLoads.every(({ value }) => value)))) {
+    const error = firstError(totalsLoads) ?? recordsError;
     return (
       <Card testID="totals-card">
         {error ? (
@@ -97,61 +75,69 @@ export default function TotalsCard({
             {noReports ? noReportsText(cycle) : 'Loading totals…'}
           </NoteRow>
         )}
+        {notices}
       </Card>
     );
   }
 
-  function missing() {
-    if (summary && !records.busy) return 'None in the records loaded so far';
+  const sums = sumsOf(reported, summary);
+  function countOf(type) {
+    const held = summary?.categories[type];
+    if (held?.exact || held?.count)
+      return countText(
+        sums[type],
+        held,
+        reported?.transfers && summary.listOf({ type }).transferred,
+      );
+    if (summary) return 'None in the records loaded so far';
     return recordsError ? 'Records not loaded' : 'Counting records…';
   }
+  const close = () => setSheet(undefined);
+  const afterClosing = (act) => (choice) => {
+    close();
+    act(choice);
+  };
   return (
     <>
       <Card testID="totals-card">
         <Headline
-          {...{ cycle, reported }}
-          shares={sharesOf(reported, sums)}
-          onPress={() => setExplaining(true)}
+          {...{ cycle, reported, election }}
+          shares={
+            reported
+              ? reportedShares(reported, sums.corporate?.cents)
+              : recordedShares(summary.categories)
+          }
+          onExplain={() => setSheet('figures')}
+          onCompare={reported && cycles.length > 1 && (() => setSheet('cycles'))}
         />
-        {listNotices(campaign).map(({ text, otherId }) => (
-          <Row
-            key={text}
-            tight
-            label={text}
-            labelVariant="caption"
-            tone="warning"
-            onPress={otherId && (() => onOpenCandidate(otherId))}
-          />
-        ))}
-        {SUMS.map((category) => (
-          <SumRow
-            key={category}
-            category={category}
-            sum={sums[category]}
-            records={summary?.categories[category]}
-            missing={missing()}
-            onPress={() => onOpenSegment(category)}
+        {notices}
+        {SUMS.map((type) => (
+          <SourceRow
+            key={type}
+            source={type}
+            cents={sums[type]?.cents}
+            captions={[
+              countOf(type),
+              type === 'corporate' && sums.pac?.cents > 0 && 'Companies’ PACs are under PAC',
+            ]}
+            onPress={() => onOpen({ type })}
           />
         ))}
         {otherSourcesOf(reported).map(([source, cents]) => (
-          <Row
+          <SourceRow
             key={source}
-            tight
-            icon={source}
-            iconTone={source}
-            label={SOURCE_LABELS[source]}
-            captions={[source === 'other' && OTHER_NOTE]}
-            value={<Money round cents={cents} />}
+            {...{ source, cents }}
+            captions={[{ own: lentText(reported), other: OTHER_NOTE }[source]]}
+            onPress={source === 'other' ? undefined : () => onOpen({ records: source })}
           />
         ))}
       </Card>
-      {explaining && <FiguresSheet {...{ campaign, sums }} onClose={() => setExplaining(false)} />}
+      {sheet === 'figures' && (
+        <FiguresSheet {...{ campaign, sums }} onOpen={afterClosing(onOpen)} onClose={close} />
+      )}
+      {sheet === 'cycles' && (
+        <CyclesSheet campaign={campaign} onChoose={afterClosing(onChooseCycle)} onClose={close} />
+      )}
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  headline: { paddingHorizontal: space.lg, paddingVertical: space.sm },
-  total: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.sm },
-  explain: { flexDirection: 'row', alignItems: 'center', gap: space.xs, marginLeft: 'auto' },
-});

@@ -4,7 +4,8 @@ import { OFFICES } from '../../lib/finance/candidates';
 import { cycleLabel } from '../../lib/finance/cycles';
 import { CATEGORY_LABELS } from '../../lib/finance/filings';
 import { categorySum, otherReceipts, ownMoney } from '../../lib/finance/totals';
-import { dayText } from '../../lib/format';
+import { counted, dayText, number, roundMoney } from '../../lib/format';
+import { PARTIAL, SO_FAR } from '../wording';
 
 const LARGE_SHARE = 0.1;
 
@@ -31,6 +32,39 @@ export function headlineOf(reported) {
 
 export const throughText = (reported) =>
   reported?.through && `Reported through ${dayText(reported.through)}`;
+
+/** A whole election's total, where it is not just this cycle's. Search results show this one. */
+export const electionText = (election, reported, format = roundMoney) =>
+  election?.receipts && election.receipts !== reported?.receipts
+    ? `${format(election.receipts)} for the ${election.year} election`
+    : undefined;
+
+/** How much of the candidate's own money was loans. */
+export function lentText(reported, format = roundMoney) {
+  const { candidateLoans } = reported;
+  if (!candidateLoans) return undefined;
+  return `${candidateLoans === ownMoney(reported) ? 'All' : format(candidateLoans)} of it lent`;
+}
+
+/**
+ * The count of a category's `records`, to stand under its `sum`. A reported sum is not theirs, so
+ * there the count comes with its own.
+ */
+export function countText(sum, records, hasTransfers) {
+  const { count, cents, exact, size } = records;
+  const contributions = counted(count, 'contribution');
+  if (sum.partial) return `${contributions} · ${PARTIAL}`;
+  if (!exact) {
+    const loaded =
+      size.certainty === 'about' ? `of about ${number(size.count)} loaded` : `loaded ${SO_FAR}`;
+    return `${number(count)} ${loaded}: ${roundMoney(cents)}`;
+  }
+  if (cents === sum.cents || !(count || cents)) return `${contributions} of $100 or more`;
+  const listed = hasTransfers
+    ? `${number(count)} listed, with transfers`
+    : `${contributions} listed`;
+  return `${listed}: ${roundMoney(cents)}`;
+}
 
 export const OTHER_NOTE =
   'Parties, other loans, federal funds, interest and money back from vendors';

@@ -1,45 +1,28 @@
 /** Works out a candidate's cycle, committees and totals from whatever has loaded so far. */
-import { pick, sortBy, uniq, uniqBy, without } from 'es-toolkit';
+import { pick, sortBy, without } from 'es-toolkit';
 import {
   ALL_CYCLES,
   candidateInCycle,
   cycleChoices,
   describesCycle,
-  electionFor,
-  isOpenCycle,
   openingCycle,
   rowInCycle,
 } from '../finance/cycles';
-import { combinedTotals, isFunded, refundLines } from '../finance/totals';
+import { isFunded } from '../finance/totals';
 import {
-  committeesSource,
-  convertedSource,
-  convertedTotalsSource,
-  periodsSource,
-  totalsSource,
-} from './campaignSources';
-import { ProviderError } from './errors';
+  conversionLoads,
+  cyclesIn,
+  findCommittees,
+  findTotals,
+  isConverted,
+  valuesOf,
+} from './campaignCycle';
+import { committeesSource, periodsSource, totalsSource } from './campaignSources';
 import { isFresh } from './freshness';
 
 const MOST_ELECTIONS_LOOKED_UP = 3;
 
-const cyclesIn = (rows = []) => rows.map(({ cycle }) => cycle);
-const valuesOf = (loads) => loads.flatMap(({ value }) => value ?? []);
-const isLoaded = ({ value }) => Boolean(value);
 const isSettled = ({ value, error }) => Boolean(value ?? error);
-
-const isConverted = ({ converted }) => converted;
-const isMain = (committee) => committee.designation === 'P' || isConverted(committee);
-
-/** A cycle with no main committee may have had one that became a PAC and is no longer listed. */
-function conversionLoads(get, row, committees, cycles) {
-  const lacking = cycles.filter(
-    (cycle) => !committees.some((it) => it.cycle === cycle && isMain(it)),
-  );
-  return uniq(lacking.map((cycle) => electionFor(row, cycle))).map((election) =>
-    get(convertedSource(row.id, election)),
-  );
-}
 
 /** The cycle to open on when none was chosen, or undefined until that is known. */
 function findOpeningCycle(get, { row, election, totals, committees, totalsLag }) {
@@ -58,58 +41,6 @@ function findOpeningCycle(get, { row, election, totals, committees, totalsLag })
   if (!conversions.every(isSettled)) return undefined;
   const converted = [...known.filter(isConverted), ...valuesOf(conversions)];
   return openingCycle(row, [...funded, ...cyclesIn(converted)], election);
-}
-
-/** The saved page would only be unreadable again, so Retry asks the provider. */
-const failedIfUnreadable = (load) =>
-  load.unreadable && !load.busy
-    ? { ...load, unreadable: 0, error: new ProviderError('unreadable'), retry: load.refresh }
-    : load;
-
-/** A cycle's committees, and the loads that they come from. */
-function findCommittees(get, { id, row, cycle, all }) {
-  if (!cycle || !all.value) return { loads: [all] };
-  const load = cycle <= all.value.cutOffAt ? get(committeesSource(id, cycle)) : all;
-  if (!load.value) return { loads: [load] };
-  const isWanted = (it) => (cycle === ALL_CYCLES ? isOpenCycle(it.cycle) : it.cycle === cycle);
-  const listed = load.value.committees.filter(isWanted);
-  if (!row && (cycle === ALL_CYCLES || !listed.some(isMain))) return { loads: [load] };
-
-  const cycles = cycle === ALL_CYCLES ? cycleChoices(row, cyclesIn(listed)) : [cycle];
-  const conversions = conversionLoads(get, row, listed, cycles);
-  const loads = [load, ...conversions];
-  if (!loads.every(isLoaded)) return { loads };
-  const committees = uniqBy(
-    [...listed, ...valuesOf(conversions).filter(isWanted)],
-    (it) => it.id + it.cycle,
-  );
-  const hasUnreadable = loads.some(({ unreadable }) => unreadable > 0);
-  if (hasUnreadable && !committees.some(isMain)) return { loads: loads.map(failedIfUnreadable) };
-  return {
-    loads,
-    committees,
-    partial: hasUnreadable || load.value.cutOffAt >= (cycle === ALL_CYCLES ? 1 : cycle),
-  };
-}
-
-/** The candidate's totals and each converted committee's, and once all are in, the cycle's sum. */
-function findTotals(get, { id, cycle, committees }) {
-  const own = get(totalsSource(id));
-  const loadFor = (committee) =>
-    isConverted(committee) ? get(convertedTotalsSource(id, committee)) : own;
-  const loads = uniq([own, ...(committees ?? []).map(loadFor)]);
-  // Until the committees are known, the candidate's own totals may be only a small part.
-  if (!committees) return { loads };
-  const isWhole = loads.every(isLoaded);
-  const reports = valuesOf(loads).filter((it) => it.cycle === cycle);
-  const reportOf = (committee) =>
-    loadFor(committee).value?.find((it) => it.cycle === committee.cycle);
-  return {
-    loads,
-    reported: isWhole ? combinedTotals(reports) : undefined,
-    hasNone: isWhole && !reports.length && !loads.some(({ unreadable }) => unreadable),
-    refunds: uniq(committees.flatMap((it) => refundLines(reportOf(it)))).sort(),
-  };
 }
 
 /** Adds `sharedWith`: the other candidates, each `{ id, name }`, who are credited with its money. */

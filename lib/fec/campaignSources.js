@@ -83,7 +83,7 @@ export const tallySource = (field, scope) => ({
     );
     const whole = pages <= 1 && !unreadable;
     return {
-      ...mergeTally(field, named),
+      rows: mergeTally(named),
       whole,
       rowsExact: whole || scope.committees.length === 1,
     };

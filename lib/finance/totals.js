@@ -1,5 +1,5 @@
 /** The totals that a campaign reports for a cycle, in cents. A line left blank is undefined. */
-import { compact, sum, sumBy } from 'es-toolkit';
+import { compact, mapValues, partition, pick, sum, sumBy } from 'es-toolkit';
 
 const LINES = [
   'receipts',
@@ -17,6 +17,10 @@ const LINES = [
 
 /** The lines that refunds are filed on, by the letter that ends their number. */
 const REFUND_LINES = { A: 'individualRefunds', B: 'partyRefunds', C: 'pacRefunds' };
+
+const SOURCES_IN_RECORDS = ['individual', 'pac', 'corporate', 'other'];
+
+const SMALL_SHARE = 0.01;
 
 const isGiven = (cents) => cents !== undefined;
 const sumOfGiven = (amounts) => (amounts.some(isGiven) ? sum(amounts.filter(isGiven)) : undefined);
@@ -80,23 +84,47 @@ export function categorySum(reported, category, records) {
   return { cents: records.cents, partial: category !== 'corporate' || !records.exact || !reported };
 }
 
-/** Each source's part of the whole. The reported individual total includes the corporate sum. */
-export function sharesOf(reported, sums) {
-  const [individual, pac, corporate] = ['individual', 'pac', 'corporate'].map(
-    (category) => sums[category]?.cents ?? 0,
-  );
-  const named = Object.entries({
-    individual: isGiven(reported?.individual) ? individual - corporate : individual,
+function asShares(parts) {
+  const given = Object.entries(parts).filter(([, cents]) => cents > 0);
+  const whole = sumBy(given, ([, cents]) => cents);
+  return given.map(([source, cents]) => ({ source, share: cents / whole }));
+}
+
+/**
+ * Each source's share of the total raised, or none if that total is not known. The reported
+ * individual total includes the `corporate` sum. With a main line blank, the rest is 'unknown'.
+ */
+export function reportedShares(totals, corporate = 0) {
+  const { individual, pac, transfers } = totals;
+  const isAllContributions = !totals.loans && !totals.candidateLoans && !transfers;
+  const whole = totals.receipts ?? (isAllContributions ? totals.contributions : undefined);
+  if (!(whole > 0)) return [];
+  // A company's share of a transfer is among the records, but is reported as a transfer.
+  const withinIndividual = Math.max(0, Math.min(corporate, individual ?? corporate));
+  const parts = {
+    individual: (individual ?? withinIndividual) - withinIndividual,
     pac,
-    corporate,
-    own: reported && ownMoney(reported),
-    transfers: reported?.transfers,
-  }).filter(([, cents]) => cents > 0);
-  const accounted = sumBy(named, ([, cents]) => cents);
-  const other = isGiven(reported?.receipts)
-    ? reported.receipts - accounted
-    : (reported?.party ?? sums.other?.cents);
-  const parts = other > 0 ? [...named, ['other', other]] : named;
-  const whole = sumBy(parts, ([, cents]) => cents);
-  return parts.map(([source, cents]) => ({ source, share: cents / whole }));
+    corporate: withinIndividual,
+    own: ownMoney(totals),
+    transfers,
+  };
+  const rest = whole - sum(compact(Object.values(parts)));
+  return asShares({ ...parts, [isGiven(individual) && isGiven(pac) ? 'other' : 'unknown']: rest });
+}
+
+/** The same from each category's records. The largest load first, so a part of them would mislead. */
+export const recordedShares = (categories) =>
+  Object.values(categories).every(({ exact }) => exact)
+    ? asShares(mapValues(pick(categories, SOURCES_IN_RECORDS), ({ cents }) => cents))
+    : [];
+
+/** Shares with those under 1% made part of 'other'. */
+export function withSmallMerged(shares) {
+  const [rest, large] = partition(
+    shares,
+    ({ source, share }) => source === 'other' || share < SMALL_SHARE,
+  );
+  return rest.length
+    ? [...large, { source: 'other', share: sumBy(rest, ({ share }) => share) }]
+    : large;
 }

@@ -1,5 +1,6 @@
 import { useEffect, useState } from 'react';
 import { resolveCampaign } from '../fec/campaign';
+import { resolveElections } from '../fec/campaignElections';
 import { periodsSource, tallySource } from '../fec/campaignSources';
 import { candidatePage, committeePage } from '../fec/website';
 import { keepOpenedRow, useOpenedRow } from './useOpenedRow';
@@ -50,6 +51,10 @@ export function useCampaign(id, cycle, { election, withStatus } = {}) {
     sitePages: [candidatePage(id, campaign.cycle), ...converted.map(committeePage)],
   };
 }
+
+/** A campaign's totals over its cycles. See `resolveElections`. */
+export const useElections = (campaign, options) =>
+  useResolved((get) => resolveElections(get, campaign, options));
 
 /** With no committee nothing is asked, since every campaign's tally would come back. */
 export const useTally = (field, scope) =>

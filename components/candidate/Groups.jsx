@@ -1,0 +1,99 @@
+/** What the ranked contributors' money is made of. All of it comes from the records held. */
+import { compact } from 'es-toolkit';
+import { isConduit } from '../../lib/finance/counting';
+import { counted } from '../../lib/format';
+import Card, { Footnote, Section } from '../Card';
+import { ActionRow } from '../Row';
+import { PARTIAL, SO_FAR } from '../wording';
+import RankedRow, { barsOf } from './RankedRow';
+
+const MOST_BUNDLERS = 5;
+
+const rowOf = ({ key, label, cents, count, filter }) => ({
+  key,
+  label,
+  cents,
+  filter,
+  caption: counted(count, 'contribution'),
+});
+
+/** The largest contributions load first, so there are no bars to compare until the list is whole. */
+function GroupCard({ title, rows, isWhole, note, onOpen, children }) {
+  if (!rows.length) return null;
+  const bars = isWhole ? barsOf(rows) : [];
+  return (
+    <Section title={title} spaced>
+      <Card>
+        {rows.map(({ key, label, cents, caption, filter }, at) => (
+          <RankedRow
+            key={key}
+            testID="group-row"
+            {...{ label, cents }}
+            hedge={filter && !isWhole && SO_FAR}
+            captions={[caption]}
+            bar={bars[at]}
+            onPress={filter && (() => onOpen(filter))}
+          />
+        ))}
+        {children}
+      </Card>
+      <Footnote>{isWhole ? note : `${PARTIAL}. ${note}`}</Footnote>
+    </Section>
+  );
+}
+
+export function PacKinds({ summary, onOpen }) {
+  const { groups, exact } = summary.listOf({ type: 'pac', group: 'kind' });
+  return (
+    <GroupCard
+      title="PACs by kind"
+      rows={groups.map(rowOf)}
+      isWhole={exact}
+      note="A PAC’s kind is the one that it registered with the FEC."
+      onOpen={onOpen}
+    />
+  );
+}
+
+export function Sizes({ summary, reported, onOpen }) {
+  const { groups, exact, transferred } = summary.listOf({ type: 'individual', group: 'size' });
+  const unitemized = reported?.unitemized !== undefined && {
+    key: 'unitemized',
+    label: 'Unitemized',
+    cents: reported.unitemized,
+    caption: 'As reported, with no names',
+  };
+  return (
+    <GroupCard
+      title="People’s contributions by size"
+      rows={compact([unitemized, ...groups.map(rowOf)])}
+      isWhole={exact}
+      note={`A campaign need not name people who gave $200 or less in all. Named contributions under $100 are not shown${transferred ? ', and those through transfers are' : ''}.`}
+      onOpen={onOpen}
+    />
+  );
+}
+
+export function Bundlers({ summary, onOpen }) {
+  const filter = { records: 'passed', group: 'contributor' };
+  const bundlers = summary
+    .listOf(filter)
+    .groups.filter(({ key, cents, latest }) => key && cents > 0 && !isConduit(latest));
+  return (
+    <GroupCard
+      title="Passed on by"
+      rows={bundlers.slice(0, MOST_BUNDLERS)}
+      isWhole={summary.done}
+      note="About what each collected from others and passed on, besides ActBlue and WinRed. It counts under the people who gave it."
+      onOpen={onOpen}
+    >
+      {bundlers.length > MOST_BUNDLERS && (
+        <ActionRow
+          label="All who passed money on"
+          trailing="forward"
+          onPress={() => onOpen(filter)}
+        />
+      )}
+    </GroupCard>
+  );
+}

@@ -1,0 +1,37 @@
+import { StyleSheet, View } from 'react-native';
+import { shortMoney, spoken } from '../../lib/format';
+import AppText from '../AppText';
+import Bar from '../Bar';
+import Money from '../Money';
+import Row from '../Row';
+
+/** Each row's share of the largest, or nothing where the bars would all be alike. */
+export function barsOf(rows) {
+  const largest = Math.max(...rows.map(({ cents }) => cents));
+  const differ = largest > 0 && rows.some(({ cents }) => cents !== largest);
+  return differ ? rows.map(({ cents }) => cents / largest) : [];
+}
+
+/** A name or a group with its sum. A `hedge` such as "so far" follows a sum that is not final. */
+export default function RankedRow({ label, cents, hedge, captions = [], bar, ...props }) {
+  const amount = (
+    <View style={styles.amount}>
+      <Money short cents={cents} />
+      {hedge && <AppText variant="caption">{` ${hedge}`}</AppText>}
+    </View>
+  );
+  return (
+    <Row
+      {...{ label, captions }}
+      value={amount}
+      aria-label={spoken(label, shortMoney(cents), hedge, ...captions)}
+      {...props}
+    >
+      {bar !== undefined && <Bar parts={[{ tone: 'accent', share: bar }]} />}
+    </Row>
+  );
+}
+
+const styles = StyleSheet.create({
+  amount: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', maxWidth: '100%' },
+});
