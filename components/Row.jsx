@@ -1,10 +1,11 @@
-import { ActivityIndicator, View } from 'react-native';
+import { View } from 'react-native';
 import { scaledWidth } from '../lib/device/platform';
 import { useAnnouncement } from '../lib/hooks/useAnnouncement';
-import { paletteStyles, usePalette } from '../lib/hooks/usePalette';
+import { paletteStyles } from '../lib/hooks/usePalette';
 import { space, TARGET } from '../lib/theme';
 import AppText from './AppText';
 import Icon from './Icon';
+import Spinner from './Spinner';
 import Touchable from './Touchable';
 
 /**
@@ -81,11 +82,10 @@ export function ActionRow({ tone = 'accent', ...props }) {
 /** A row that says what is going on: loading, or why there is nothing. */
 export function NoteRow({ busy, children }) {
   const styles = useStyles();
-  const palette = usePalette();
   useAnnouncement(!busy && children);
   return (
     <View role="status" style={styles.row}>
-      {busy && <ActivityIndicator aria-label="Loading" color={palette.secondary} />}
+      {busy && <Spinner />}
       <AppText tone="secondary">{children}</AppText>
     </View>
   );

@@ -2,7 +2,6 @@ import { router } from 'expo-router';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { useCampaign, useElections, useTally } from '../../lib/hooks/useCampaign';
-import { prepareContributions } from '../../lib/hooks/useContributions';
 import { useOpenScreen } from '../../lib/hooks/useNavigate';
 import { useSummary } from '../../lib/hooks/useSummary';
 import { candidateLink, contributionsLink } from '../../lib/navigation/links';
@@ -40,11 +39,10 @@ export default function CandidateScreen({ link }) {
   const summary = records.value;
   const isBreakdown = field !== 'contributor';
   // The FEC's summary is not asked for while the records may yet give the answer.
-  const needsTally =
-    isBreakdown &&
-    !summary?.done &&
-    !['first', 'unasked'].includes(records.task) &&
-    (summary || records.error);
+  const mayFinish = summary
+    ? records.busy && ['first', 'unasked'].includes(records.task)
+    : !records.error;
+  const needsTally = isBreakdown && !summary?.done && !mayFinish;
   const tally = useTally(needsTally ? field : undefined, scope);
 
   if (campaign.notFound) return <UnknownCandidate id={link.id} />;
@@ -58,10 +56,8 @@ export default function CandidateScreen({ link }) {
       : undefined;
   const Groups = GROUPS[type] ?? Bundlers;
 
-  function openList(filter, via) {
-    prepareContributions(scope, filter);
+  const openList = (filter, via) =>
     openScreen(contributionsLink({ id: link.id, cycle, filter, via }));
-  }
 
   const share = (
     <ShareButton

@@ -1,17 +1,16 @@
-import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { scaledWidth } from '../../lib/device/platform';
 import { spoken } from '../../lib/format';
 import { useAnnouncement } from '../../lib/hooks/useAnnouncement';
-import { usePalette } from '../../lib/hooks/usePalette';
 import { space, TARGET } from '../../lib/theme';
 import AppText from '../AppText';
+import Spinner from '../Spinner';
 
 /**
  * A ranking's title over its `basis`, which a screen reader is told whenever it changes. The height
  * stays the same from loading to exact, so that the rows below keep their place.
  */
 export default function RankingTitle({ title, basis, busy, children }) {
-  const palette = usePalette();
   useAnnouncement(basis && spoken(title, basis));
   return (
     <View style={styles.heading}>
@@ -21,11 +20,9 @@ export default function RankingTitle({ title, basis, busy, children }) {
             {title}
           </AppText>
           {busy && (
-            <ActivityIndicator
-              aria-label="Loading the rest"
-              color={palette.secondary}
-              style={styles.spinner}
-            />
+            <View style={styles.spinner}>
+              <Spinner />
+            </View>
           )}
         </View>
         <AppText testID="ranking-basis" variant="caption" role="status">
@@ -47,5 +44,5 @@ const styles = StyleSheet.create({
   },
   title: { flexGrow: 1, flexShrink: 1, flexBasis: scaledWidth(165), paddingLeft: space.xs },
   line: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
-  spinner: { height: space.md, transform: [{ scale: 0.6 }] },
+  spinner: { justifyContent: 'center', height: space.md, transform: [{ scale: 0.6 }] },
 });

@@ -14,12 +14,13 @@ const TYPES = { individual: 'People', pac: 'PACs' };
 const TIED_AT_ONCE = 100;
 
 /** The ranking's last row. It is one control from Load more to the end, so it keeps the focus. */
-function nextStep({ value, task, unread, canLoadAll, loadAll, stop, more }, onOpenAll) {
+function nextStep({ value, busy, task, unread, canLoadAll, loadAll, stop, more }, onOpenAll) {
   if (value.ranking.exact || value.done)
     return { label: 'All contributors', trailing: 'forward', onPress: onOpenAll };
   const toGo = `${counted(unread, 'record')} to go`;
-  if (task === 'all') return { label: 'Stop', captions: [`Loading… ${toGo}`], onPress: stop };
-  if (task) {
+  if (busy && task === 'all')
+    return { label: 'Stop', captions: [`Loading… ${toGo}`], onPress: stop };
+  if (busy) {
     const label = task === 'unasked' ? `Loading… ${toGo}` : 'Loading…';
     return { label, labelVariant: 'body', tone: 'secondary', 'aria-busy': true, onPress: noop };
   }

@@ -1,3 +1,4 @@
+import { sumBy } from 'es-toolkit';
 import { ID, oneCampaign } from '../../testing/campaigns';
 import { campaignRows, expectedTally } from '../../testing/oracle';
 import { withProvider } from '../../testing/provider';
@@ -177,7 +178,11 @@ test.each(['employer', 'occupation', 'state'])(
       (sum, row) => sum + Math.round(row.contribution_receipt_amount * 100),
       0,
     );
-    expect([value.cents, value.whole, provider.asked().length]).toEqual([cents, true, 1]);
+    expect([sumBy(value.rows, (row) => row.cents), value.whole, provider.asked().length]).toEqual([
+      cents,
+      true,
+      1,
+    ]);
   },
 );
 

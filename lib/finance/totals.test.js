@@ -1,3 +1,5 @@
+import { sumBy } from 'es-toolkit';
+import * as fc from 'fast-check';
 import {
   asCampaignTotals,
   categorySum,
@@ -5,19 +7,14 @@ import {
   hasFigures,
   isFunded,
   otherReceipts,
+  recordedShares,
   refundLines,
-  sharesOf,
+  reportedShares,
+  withSmallMerged,
 } from './totals';
 
-const percents = (...given) =>
-  Object.fromEntries(
-    sharesOf(...given).map(({ source, share }) => [source, Math.round(share * 100)]),
-  );
-const sumsOf = (individual, pac, corporate) => ({
-  individual: { cents: individual },
-  pac: { cents: pac },
-  corporate: { cents: corporate },
-});
+const percents = (shares) =>
+  Object.fromEntries(shares.map(({ source, share }) => [source, Math.round(share * 100)]));
 
 test('the bar divides the total raised, and takes the corporate sum out of the individual one', () => {
   const reported = {
@@ -28,7 +25,7 @@ test('the bar divides the total raised, and takes the corporate sum out of the i
     candidateLoans: 450,
     transfers: 150,
   };
-  expect(percents(reported, sumsOf(200, 100, 30))).toEqual({
+  expect(percents(reportedShares(reported, 30))).toEqual({
     individual: 17,
     pac: 10,
     corporate: 3,
@@ -39,16 +36,49 @@ test('the bar divides the total raised, and takes the corporate sum out of the i
   expect(otherReceipts(reported)).toBe(50);
 });
 
-test('without a total raised the bar divides what is known, and a part of nothing is left out', () => {
-  expect(percents({ individual: 300, party: 100 }, sumsOf(300, 0, 0))).toEqual({
-    individual: 75,
-    other: 25,
-  });
-  expect(percents(undefined, { ...sumsOf(200, 0, 100), other: { cents: 100 } })).toEqual({
-    individual: 50,
-    corporate: 25,
-    other: 25,
-  });
+test.each([
+  [
+    { receipts: 100, pac: 10 },
+    { pac: 10, unknown: 90 },
+  ],
+  [
+    { contributions: 100, pac: 10 },
+    { pac: 10, unknown: 90 },
+  ],
+  [
+    { contributions: 100, individual: 70, pac: 10 },
+    { individual: 70, pac: 10, other: 20 },
+  ],
+  [{ contributions: 100, individual: 100, pac: 0, candidateLoans: 900 }, {}],
+  [{ pac: 10 }, {}],
+  [{ receipts: 0, individual: 0, pac: 0 }, {}],
+])('a blank line in %j does not distort the bar', (reported, expected) => {
+  expect(percents(reportedShares(reported))).toEqual(expected);
+});
+
+test('without totals there is a bar only once every record is loaded', () => {
+  const individual = { cents: 300, exact: true };
+  const sharesWith = (exact) =>
+    percents(recordedShares({ individual, pac: { cents: 100, exact } }));
+  expect([sharesWith(true), sharesWith(false)]).toEqual([{ individual: 75, pac: 25 }, {}]);
+});
+
+test('the legend adds up to the whole, and only Other can be under 1%', () => {
+  const line = fc.option(fc.integer({ min: -100, max: 1e9 }), { nil: undefined });
+  const lines = ['receipts', 'contributions', 'individual', 'pac', 'candidate', 'transfers'];
+  fc.assert(
+    fc.property(
+      fc.record(Object.fromEntries(lines.map((name) => [name, line]))),
+      line,
+      (reported, corporate) => {
+        const legend = withSmallMerged(reportedShares(reported, corporate));
+        expect(sumBy(legend, ({ share }) => share)).toBeCloseTo(Math.sign(legend.length));
+        expect(legend.filter(({ source, share }) => source !== 'other' && share < 0.01)).toEqual(
+          [],
+        );
+      },
+    ),
+  );
 });
 
 test.each([

@@ -1,11 +1,10 @@
 import { useEffect, useState } from 'react';
 import { resolveCampaign } from '../fec/campaign';
 import { resolveElections } from '../fec/campaignElections';
-import { periodsSource, tallySource } from '../fec/campaignSources';
+import { committeesSource, periodsSource, tallySource, totalsSource } from '../fec/campaignSources';
 import { candidatePage, committeePage } from '../fec/website';
 import { keepOpenedRow, useOpenedRow } from './useOpenedRow';
-import { preloadResolved, reload, useResolved, useSource } from './useSource';
-import { prepareSummary } from './useSummary';
+import { preload, reload, useResolved, useSource } from './useSource';
 
 const WAIT_FOR_TOTALS_MS = 1000;
 
@@ -14,11 +13,11 @@ async function refreshHeader(id) {
   if (newest) await keepOpenedRow(newest, fetchedAt);
 }
 
-/** Hands a search row to the Candidate screen for its header, and starts on its top contributors. */
-export async function prepareCandidate(row, fetchedAt, election) {
-  const opened = await keepOpenedRow(row, fetchedAt);
-  const resolve = (get) => resolveCampaign(get, { id: row.id, election, opened, withStatus: true });
-  prepareSummary(await preloadResolved(resolve, ({ scope, totals }) => scope && !totals.busy));
+/** Hands a search row to the Candidate screen for its header, and starts on its figures. */
+export function prepareCandidate(row, fetchedAt) {
+  preload(totalsSource(row.id));
+  preload(committeesSource(row.id));
+  return keepOpenedRow(row, fetchedAt);
 }
 
 /**
