@@ -1,6 +1,6 @@
 import { compact } from 'es-toolkit';
 import { useState } from 'react';
-import { Share } from 'react-native';
+import { shareText } from '../lib/device/otherApps';
 import { plainLine } from '../lib/finance/words';
 import { momentText } from '../lib/format';
 import AppText from './AppText';
@@ -22,7 +22,7 @@ export default function ShareButton({ describe, loads, disabled }) {
     const message = compact([...lines, source, ...pages])
       .map(plainLine)
       .join('\n');
-    Share.share({ message }).catch((error) => error.name === 'AbortError' || setUnshared(message));
+    shareText(message).catch((error) => error.name === 'AbortError' || setUnshared(message));
   }
   return (
     <>

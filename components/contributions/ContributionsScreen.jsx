@@ -94,7 +94,7 @@ export default function ContributionsScreen({ link }) {
         rows: answer.groups,
         RowComponent: GroupRow,
         rowProps: { filter, exact: answer.exact, scale: scaleOf(answer.groups), onOpen: openGroup },
-        load: { ...list, done: answer.done, holdsMore: false },
+        load: { ...list, done: answer.ended, holdsMore: false },
         // More records would reorder the groups under a finger, so they load only when asked for.
         onEndReached: undefined,
       }

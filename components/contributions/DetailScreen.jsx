@@ -1,5 +1,5 @@
-import { openURL } from 'expo-linking';
 import { useState } from 'react';
+import { openAddress } from '../../lib/device/otherApps';
 import { countingNote, filingAddress } from '../../lib/finance/filings';
 import { dotted } from '../../lib/format';
 import { useKeptContribution } from '../../lib/hooks/useContributions';
@@ -46,7 +46,7 @@ function FilingButton({ address }) {
       <Button
         role="link"
         label="View filing"
-        onPress={() => openURL(address).catch(() => setFailed(true))}
+        onPress={() => openAddress(address).catch(() => setFailed(true))}
       />
       {failed && <ErrorText>{`No browser could open ${address}`}</ErrorText>}
     </>
