@@ -73,7 +73,7 @@ export default function ContributionsScreen({ link }) {
     setEditing(false);
     show(cycle, next);
   }
-  const openGroup = (next) => openScreen(contributionsLink({ id, cycle, filter: next }));
+  const openList = (next) => openScreen(contributionsLink({ id, cycle, filter: next }));
   function openRecord(row) {
     keepContribution({ ...row, passedOnBy: passedOnBy(row, answer.records) }, list);
     openScreen(contributionLink({ id, cycle: row.cycle, record: row.id }));
@@ -93,7 +93,7 @@ export default function ContributionsScreen({ link }) {
     ? {
         rows: answer.groups,
         RowComponent: GroupRow,
-        rowProps: { filter, exact: answer.exact, scale: scaleOf(answer.groups), onOpen: openGroup },
+        rowProps: { filter, exact: answer.exact, scale: scaleOf(answer.groups), onOpen: openList },
         load: { ...list, done: answer.ended, holdsMore: false },
         // More records would reorder the groups under a finger, so they load only when asked for.
         onEndReached: undefined,
@@ -139,6 +139,7 @@ export default function ContributionsScreen({ link }) {
             {...{ name, list, loads, subject, notes, cycle, cycles, filter }}
             warnings={compact([...warnings, answer?.rows.length && reportsEnd])}
             onChange={apply}
+            onOpenList={openList}
             onChooseCycle={(next) => show(next, movedTo(filter, next))}
           />
         }

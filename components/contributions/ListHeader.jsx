@@ -1,15 +1,26 @@
+import { KINDS } from '../../lib/finance/committeeKinds';
 import { changed } from '../../lib/finance/filters';
 import AppText from '../AppText';
 import Card, { Footnote } from '../Card';
 import { LastUpdated } from '../Freshness';
 import { useLoadAll } from '../LoadAllRow';
 import ProblemRow from '../Problem';
+import Row from '../Row';
 import ListControls from './ListControls';
 import ListMatches from './ListMatches';
 import ListSummary from './ListSummary';
 
 /** Everything above a list's first row. `subject` changes when the list becomes another. */
-export default function ListHeader({ name, list, loads, subject, warnings, notes, ...controls }) {
+export default function ListHeader({
+  name,
+  list,
+  loads,
+  subject,
+  warnings,
+  notes,
+  onOpenList,
+  ...controls
+}) {
   const { filter, onChange } = controls;
   const { value: answer, error } = list;
   const loadAll = useLoadAll(list, subject);
@@ -36,6 +47,15 @@ export default function ListHeader({ name, list, loads, subject, warnings, notes
       {notes.map((text) => (
         <Footnote key={text}>{text}</Footnote>
       ))}
+      {filter.type === 'corporate' && (
+        <Card>
+          <Row
+            tight
+            label={KINDS.company.many}
+            onPress={() => onOpenList(changed(filter, { type: 'pac', kind: 'company' }))}
+          />
+        </Card>
+      )}
       {answer?.matches.map((match) => (
         <ListMatches
           key={subject + match.field}
