@@ -93,7 +93,8 @@ export async function openLedger(storage) {
     use({ slot, ...note }) {
       enter({ slot, ...note });
       lastUse += 1;
-      return storage.setItem(USAGE + slot, JSON.stringify({ ...note, lastUse }));
+      const group = note.group === slot ? undefined : note.group;
+      return storage.setItem(USAGE + slot, JSON.stringify({ ...note, group, lastUse }));
     },
 
     /** Rejects if the disk refuses even a write that takes no more room. */

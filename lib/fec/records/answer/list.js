@@ -2,6 +2,7 @@
 import { sumBy } from 'es-toolkit';
 import { rowTest, valueOf } from '../../../finance/filters';
 import { listFrom } from '../../../finance/lists';
+import { filterParams } from '../ask/filterParams';
 import { merged } from '../ask/finishing';
 import { isByText, matcher } from '../ask/matching';
 import { isSearchable, listedQueries, needsOf } from '../ask/needs';
@@ -38,11 +39,10 @@ function estimatedSize(snapshot, filter) {
 export const listIn = perSnapshot((snapshot, filter) => {
   const sort = valueOf(filter, 'sort');
   const records = recordsIn(snapshot);
-  const queries = listedQueries(snapshot, filter);
-  const reach = reachOfAll(snapshot, queries, sort);
+  const reach = reachOfAll(snapshot, listedQueries(snapshot, filter), sort);
   // An earlier release asked in other words, and some names cannot be asked for. What is held shows.
   const showsAllHeld =
-    (isOutdated(snapshot) && (!reach || queries.some(isByText))) ||
+    (isOutdated(snapshot) && (!reach || isByText(filterParams(filter)))) ||
     (filter.contributor && !isSearchable(filter.contributor));
   const known =
     showsAllHeld || reach === END ? records : records.filter((it) => isWithin(sort, reach, it));
