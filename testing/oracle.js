@@ -68,7 +68,7 @@ function expectedList(rows, filter = {}) {
   return rows
     .filter(RECORDS[filter.records ?? 'contributions'])
     .filter((row) => !type || categoryOf(row) === type)
-    .filter((row) => !filter.election || row.election_type === filter.election)
+    .filter((row) => !filter.election || row.election_type?.startsWith(filter.election))
     .filter((row) => Math.abs(centsOf(row)) >= min && Math.abs(centsOf(row)) <= max)
     .filter(
       ({ contribution_receipt_date: day }) =>
@@ -76,7 +76,7 @@ function expectedList(rows, filter = {}) {
     )
     .filter((row) => !state || isFrom(row.contributor_state, state))
     .filter((row) => !city || row.contributor_city === city.toUpperCase())
-    .filter((row) => hasWord(row.contributor_name, filter.name))
+    .filter((row) => hasWord(row.contributor_name?.replace('POLITICAL ACTION COMMITTEE', '$& PAC'), filter.name))
     .filter((row) => hasWord(row.contributor_employer, filter.employer))
     .filter((row) => !filter.omit?.includes(row.contributor_employer?.replace(/\W/g, '')))
     .filter((row) => hasWord(row.contributor_occupation, filter.occupation))

@@ -15,8 +15,8 @@ export function readPersonName(name) {
   const words = [...before, ...after.flat()];
   const surname = before.filter(isName).join(' ');
   const [first, middle] = after.flat().filter(isName);
-  // Letters of other scripts are not read, so two such names could wrongly look the same.
-  if (!surname || !first || !isPlainAscii(folded(name))) return undefined;
+  // Digits and other scripts have no initials, so two such names could wrongly look the same.
+  if (!surname || !first || /\d/.test(name) || !isPlainAscii(folded(name))) return undefined;
   return {
     surname,
     first,

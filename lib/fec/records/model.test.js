@@ -1,5 +1,5 @@
-/** Seeded histories of one device and a changing provider, checked after every action. */
-import { isEqual, last } from 'es-toolkit';
+/** Seeded histories of one device and a changing provider, through the watchers that hooks use. */
+import { compact, isEqual, last, uniqBy } from 'es-toolkit';
 import * as fc from 'fast-check';
 import { ID, oneCampaign, renumbered } from '../../../testing/campaigns';
 import { filtersOver } from '../../../testing/filters';
@@ -9,8 +9,8 @@ import {
   expectedRanking,
   expectedTally,
 } from '../../../testing/oracle';
-import { idsOf, withProvider } from '../../../testing/provider';
-import { answerIn } from './listAnswer';
+import { idsOf, shownBy, withProvider } from '../../../testing/provider';
+import { tally } from '../../finance/counting';
 
 const [MINUTE, HOUR, DAY] = [60_000, 3_600_000, 86_400_000];
 const START = oneCampaign({ rows: 700, seed: 3 });
@@ -45,23 +45,21 @@ const filters = fc.oneof(
   fc.constantFrom({}, { type: 'pac' }, { sort: 'amount_desc' }),
   fc.constantFrom(...fewFilters),
 );
-const rarely = (value) => fc.constantFrom(undefined, undefined, undefined, value);
 const action = (weight, kind, fields = {}) => ({
   weight,
   arbitrary: fc.record({ kind: fc.constant(kind), ...fields }),
 });
 
 const actions = fc.oneof(
-  action(8, 'list', {
-    filter: filters,
-    depth: fc.constantFrom(50, 150, 400),
-    extent: rarely('all'),
-    refresh: rarely(true),
+  action(6, 'open', { question: fc.tuple(fc.constant('list'), filters), hurried: fc.boolean() }),
+  action(3, 'open', {
+    question: fc.tuple(fc.constant('summary'), fc.constantFrom({}, { type: 'individual' })),
+    hurried: fc.boolean(),
   }),
-  action(4, 'summary', {
-    extent: fc.constantFrom(undefined, undefined, 'more', 'all'),
-    refresh: rarely(true),
-  }),
+  action(7, 'tap', { control: fc.constantFrom('more', 'more', 'loadAll', 'refresh', 'retry') }),
+  action(2, 'comeBack'),
+  action(1, 'key', { hasRoom: fc.boolean() }),
+  action(1, 'file', { table: fc.constantFrom('schedule_a', 'schedule_b'), from: fc.nat(600) }),
   action(3, 'amend', {
     how: fc.constantFrom(...Object.keys(AMENDMENTS)),
     year: fc.constantFrom(2023, 2024),
@@ -78,100 +76,152 @@ const actions = fc.oneof(
       'rateLimit',
     ),
     times: fc.constantFrom(1, 2),
-    match: fc.constantFrom('schedule_a', 'last_index'),
+    match: fc.constantFrom('schedule_a', 'schedule_b', 'last_index'),
   }),
   action(2, 'restart'),
   action(2, 'signal', { online: fc.constantFrom(true, true, false) }),
-  action(2, 'wait', { ms: fc.constantFrom(2 * MINUTE, HOUR, 7 * HOUR, 3 * DAY) }),
+  action(2, 'wait', { ms: fc.constantFrom(2 * MINUTE, HOUR, 7 * HOUR, 3 * DAY, 31 * DAY) }),
 );
 
-test('nothing is exact unless the provider once said so, and nothing read is lost offline', async () => {
-  const exactSeen = { lists: 0, rankings: 0 };
+const sumsOf = (ranking) => ranking.map(({ names, cents }) => [names[0], cents]);
+
+/** Whether what a screen shows as exact or final is what these provider rows give. */
+function isTrue([kind, filter], shown, rows) {
+  const truth = expectedList(rows, filter);
+  if (kind === 'list') {
+    const { count, cents } = tally(shown.rows);
+    return (
+      !shown.exact ||
+      isEqual([idsOf(truth), expectedTally(truth)], [idsOf(shown.rows), { count, cents }])
+    );
+  }
+  const ranking = expectedRanking(truth);
+  if (shown.exact) return isEqual(sumsOf(shown.top), sumsOf(ranking.slice(0, 10)));
+  return shown.top.every(
+    ({ key, cents, final }) =>
+      !final || ranking.some((one) => one.names.includes(key) && one.cents === cents),
+  );
+}
+
+test('nothing is exact unless the provider once said so, and no screen steps back in time', async () => {
+  const exactSeen = { list: 0, summary: 0 };
   await fc.assert(
-    fc.asyncProperty(fc.array(actions, { minLength: 30, maxLength: 30 }), async (history) => {
-      // A new day, so that the gateway has forgotten the last history, and always the same hour.
-      provider.passTime(DAY - (Date.now() % DAY) + 14 * HOUR);
-      Object.assign(provider.standIn, { data: START, gateway: true }).recover();
-      provider.online = true;
-      provider.launch();
-      const scope = await provider.scope();
-      const moments = [campaignRows(START, ID, 2024)];
-      const read = [];
-      let lastLoad = 0;
+    fc.asyncProperty(
+      fc.boolean(),
+      fc.array(actions, { minLength: 30, maxLength: 30 }),
+      async (hasRoom, history) => {
+        // A new day, so that the gateway has forgotten the last history, and always the same hour.
+        provider.passTime(DAY - (Date.now() % DAY) + 14 * HOUR);
+        Object.assign(provider.standIn, { data: START, gateway: true }).recover();
+        provider.online = true;
+        provider.launch();
+        const scope = await provider.scope();
+        const moments = [campaignRows(START, ID, 2024)];
+        let screen;
+        let lastLoad = 0;
+        let isRefreshOwed = false;
 
-      function amend({ how, year, report }) {
-        // The provider loads once a night.
-        const nextNight = (Math.floor(lastLoad / DAY) + 1) * DAY;
-        if (Date.now() < nextNight) provider.passTime(nextNight - Date.now());
-        lastLoad = Date.now();
-        const isAmended = (row) => row.report_year === year && row.report_type === report;
-        provider.change((rows) => [
-          ...rows.filter((row) => !isAmended(row)),
-          ...AMENDMENTS[how](renumbered(rows.filter(isAmended), lastLoad)),
-        ]);
-        moments.push(campaignRows(provider.standIn.data, ID, 2024));
-      }
+        function loadOvernight(edit) {
+          // The provider loads once a night.
+          const nextNight = (Math.floor(lastLoad / DAY) + 1) * DAY;
+          if (Date.now() < nextNight) provider.passTime(nextNight - Date.now());
+          lastLoad = Date.now();
+          const { data } = provider.standIn;
+          provider.standIn.data = { ...data, ...edit(data) };
+          moments.push(campaignRows(provider.standIn.data, ID, 2024));
+          isRefreshOwed = false;
+        }
 
-      const steps = {
-        async list({ filter, ...how }) {
-          const list = await provider.list(scope, filter, how);
-          const ids = idsOf(list.rows);
-          read.push({ filter, ids, done: list.done, edition: list.edition.id });
-          if (!list.exact) return;
-          exactSeen.lists += 1;
-          const { count, cents } = list.sum;
-          const truths = moments.map((rows) => expectedList(rows, filter));
-          expect(
-            truths.some((rows) =>
-              isEqual([idsOf(rows), expectedTally(rows)], [ids, { count, cents }]),
-            ),
-          ).toBe(true);
-          // A refresh that succeeds gives the provider's answer as it is now.
-          if (how.refresh && !list.error && list.edition === list.editions[0])
-            expect(ids).toEqual(idsOf(last(truths)));
-        },
-        async summary(how) {
-          const { exact, top = [], categories } = await provider.summary(scope, how);
-          const rankings = moments.map(expectedRanking);
-          for (const { key, cents } of top.filter(({ final }) => final))
-            expect(rankings.flat()).toContainEqual({ key, cents });
-          if (!exact) return;
-          exactSeen.rankings += 1;
-          const shown = [top.map(({ key, cents }) => ({ key, cents })), categories.pac.cents];
-          const truths = moments.map((rows, at) => [
-            rankings[at].slice(0, 10),
-            expectedTally(expectedList(rows, { type: 'pac' })).cents,
-          ]);
-          expect(truths).toContainEqual(shown);
-        },
-        amend(how) {
-          if (!how.midLoad) return amend(how);
-          const stop = provider.client.recordsOf(scope).store.subscribe(() => [stop(), amend(how)]);
-          return undefined;
-        },
-        fail: ({ fault, times, match }) => provider.standIn.fail({ kind: fault, times, match }),
-        restart() {
-          // This clock stands still, and two launches in one millisecond would repeat an address.
-          provider.passTime(1000);
-          return provider.restart();
-        },
-        signal: ({ online }) => Object.assign(provider, { online }),
-        wait: ({ ms }) => provider.passTime(ms),
-      };
-      for (const step of history) await steps[step.kind](step);
+        const amend = ({ how, year, report }) =>
+          loadOvernight(({ schedule_a: rows }) => {
+            const isAmended = (row) => row.report_year === year && row.report_type === report;
+            const amended = AMENDMENTS[how](renumbered(rows.filter(isAmended), lastLoad));
+            return { schedule_a: [...rows.filter((row) => !isAmended(row)), ...amended] };
+          });
 
-      await provider.restart();
-      provider.online = false;
-      for (const { filter, ids, done, edition } of read) {
-        const offline = await provider.list(scope, filter, { depth: Infinity });
-        if (done) expect(offline.done).toBe(true);
-        // Its own edition still has it all, or a newer one has been read at least as far.
-        const own = offline.editions.find(({ id }) => id === edition);
-        if (own) expect(idsOf(answerIn(own, filter).rows)).toEqual(expect.arrayContaining(ids));
-        else expect(offline.done || offline.rows.length >= ids.length - 30).toBe(true);
-      }
-    }),
+        const steps = {
+          async open({ question, hurried }) {
+            const watcher = provider.client.watch(scope, ...question, screen?.watcher);
+            screen?.watcher.leave();
+            screen = { question, watcher, seen: [] };
+            const { seen } = screen;
+            watcher.store.subscribe(() => seen.push(shownBy(watcher)));
+            if (hurried) {
+              const stop = watcher.store.subscribe(({ busy }) => busy && [stop(), watcher.leave()]);
+              await watcher.enter();
+              stop();
+            }
+            await watcher.enter();
+          },
+          tap({ control }) {
+            isRefreshOwed ||= control === 'refresh';
+            return shownBy(screen.watcher)[control]();
+          },
+          comeBack() {
+            screen.watcher.leave();
+            return screen.watcher.enter();
+          },
+          key: (key) => (key.hasRoom ? (provider.standIn.rateLimit = null) : provider.crowdKey()),
+          file: ({ table, from }) =>
+            loadOvernight(({ [table]: rows }) => {
+              const copies = renumbered(rows.slice(from % rows.length).slice(0, 2), lastLoad);
+              const added = copies.map((row, at) => ({ ...row, sub_id: `5${lastLoad}0000${at}` }));
+              return { [table]: [...rows, ...added] };
+            }),
+          amend(how) {
+            if (!how.midLoad) return amend(how);
+            const stop = screen.watcher.store.subscribe(
+              (load, before) => load.unread < before.unread && [stop(), amend(how)],
+            );
+            return undefined;
+          },
+          fail: ({ fault, times, match }) => provider.standIn.fail({ kind: fault, times, match }),
+          async restart() {
+            // This clock stands still, and two launches in one millisecond would repeat an address.
+            provider.passTime(1000);
+            isRefreshOwed = false;
+            await provider.restart();
+            await steps.open(screen);
+          },
+          signal: ({ online }) => Object.assign(provider, { online }),
+          wait: ({ ms }) => provider.passTime(ms),
+        };
+
+        function check() {
+          const { question, watcher, seen } = screen;
+          const now = shownBy(watcher);
+          const times = compact(seen.map(({ fetchedAt }) => fetchedAt));
+          expect(times).toEqual([...times].sort((a, b) => a - b));
+          for (const shown of uniqBy([...seen.splice(0, seen.length - 1), now], (it) => it.value))
+            { if (shown.value && !moments.some((rows) => isTrue(question, shown, rows))) { const t=idsOf(expectedList(last(moments),question[1])); const g=shown.rows&&idsOf(shown.rows); console.log(JSON.stringify([question,moments.length,g&&expectedList(last(moments),question[1]).filter(r=>!g.includes(r.sub_id)).slice(0,2),g&&shown.rows.filter(r=>!t.includes(r.id)).slice(0,2),shown.sum, shown.top&&sumsOf(shown.top)]))} //DEBUG
+ expect(!shown.value || moments.some((rows) => isTrue(question, shown, rows))).toBe(
+true);}
+          expect([now.busy, Boolean(now.value ?? now.error)]).toEqual([false, true]);
+          expect(watcher.set.snapshots().length).toBeLessThanOrEqual(2);
+          exactSeen[question[0]] += Number(Boolean(now.exact));
+
+          // Once nothing is said to be wrong, a Refresh has brought the provider's answer as it is now.
+          if (!isRefreshOwed || now.error || now.failure || now.replaced) return;
+          expect(isTrue(question, now, last(moments))).toBe(true);
+          isRefreshOwed = false;
+        }
+
+        steps.key({ hasRoom });
+        await steps.open({ question: ['list', { type: 'pac' }] });
+        for (const step of history) {
+          await steps[step.kind](step);
+          check();
+        }
+
+        const before = shownBy(screen.watcher);
+        provider.online = false;
+        await steps.restart();
+        const offline = shownBy(screen.watcher);
+        if (before.value && !before.replaced) expect(offline.fetchedAt).toBe(before.fetchedAt);
+        if (before.done && !before.replaced) expect(offline.done).toBe(true);
+      },
+    ),
     { numRuns: Number(process.env.MODEL_RUNS ?? 20), endOnFailure: true },
   );
-  expect(Math.min(exactSeen.lists, exactSeen.rankings)).toBeGreaterThan(10);
+  expect(Math.min(exactSeen.list, exactSeen.summary)).toBeGreaterThan(10);
 }, 900_000);

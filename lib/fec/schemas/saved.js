@@ -25,13 +25,15 @@ export const isSavedPage = (path, { rows }) =>
     .array()
     .safeParse(rows).success;
 
+const TEXTS = ['contributorName', 'employer', 'occupation', 'city', 'state', 'date', 'line'];
+
 /** Records come by the thousand, so this is a plain test. */
 export const isSavedRow = (row) =>
   typeof row?.id === 'string' &&
   typeof row.committeeId === 'string' &&
   Number.isInteger(row.cents) &&
   Number.isInteger(row.cycle) &&
-  [row.contributorName, row.date].every((text) => text === undefined || typeof text === 'string');
+  TEXTS.every((field) => ['undefined', 'string'].includes(typeof row[field]));
 
 const scan = z
   .looseObject({

@@ -2,9 +2,10 @@
  * The cheapest way to read some queries to their ends. A plan is a list of the pages to ask for next,
  * each `{ query, sort, unread }`; `isFirst` marks one whose query the provider has not counted yet.
  */
-import { groupBy, minBy, omit, sumBy, union, uniq, uniqBy, uniqWith } from 'es-toolkit';
+import { groupBy, minBy, omit, sum, sumBy, union, uniq, uniqBy } from 'es-toolkit';
 import { LARGEST_PAGE } from '../../requests';
-import { isDone, isSameScan, scanOf, scansOver, unreadOf } from '../store/scans';
+import { isDone, scanOf, scansOver, unreadOf } from '../store/scans';
+import { UNASKED_REQUESTS } from './limits';
 import { contains, isByText } from './matching';
 import { isExclusion, isOfRefunds, keyOf, MOST_VALUES, nameParamOf, REFUND_SORT } from './queries';
 import { ALL_STREAMS, streamsOf } from './streams';
@@ -65,9 +66,9 @@ export function nextPageInOrder(snapshot, query, sort) {
 /** Each query is asked by itself, unless finishing its whole stream takes no more requests. */
 export function finishingPlan(snapshot, queries, sort = 'amount_desc') {
   const planFor = (some) =>
-    uniqWith(
+    uniqBy(
       merged(some).map((query) => nextPageOf(snapshot, query, sort)),
-      isSameScan,
+      (page) => page.sort + keyOf(page.query),
     );
   const open = uniqBy(queries, keyOf).filter((query) => !isDone(snapshot, query));
   const cheaperStreams = streamsOf(snapshot, ALL_STREAMS).filter((stream) => {
@@ -78,4 +79,13 @@ export function finishingPlan(snapshot, queries, sort = 'amount_desc') {
   });
   const isApart = (query) => !cheaperStreams.some((stream) => contains(stream, query));
   return planFor([...cheaperStreams, ...open.filter(isApart)]);
+}
+
+/** Whether a campaign is small enough to finish by itself, once each stream's first page is in. */
+export function isOrdinary(snapshot) {
+  const laterPages = streamsOf(snapshot).map((stream) => {
+    const size = scanOf(snapshot, stream)?.count ?? nextPageOf(snapshot, stream).unread;
+    return Math.max(0, Math.ceil(size / LARGEST_PAGE) - 1);
+  });
+  return sum(laterPages) <= UNASKED_REQUESTS;
 }

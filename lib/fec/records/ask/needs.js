@@ -8,6 +8,7 @@ import { asKeyword } from '../../requests';
 import { recordsIn, recordsOfContributor } from '../answer/records';
 import { perSnapshot } from '../store/perSnapshot';
 import { areDone } from '../store/scans';
+import { corporateQueries } from './corporate';
 import {
   corrections,
   isOfCorrections,
@@ -79,14 +80,11 @@ export function queriesFor(snapshot, wholeFilter, streams = streamsFor(wholeFilt
   });
 }
 
-/**
- * The receipts that a list is drawn from. Corporate gifts can be few among thousands of PACs' rows,
- * and nearly all are on the individuals' line, so that is read first.
- */
+/** The receipts that a list is drawn from. Refunds never hold it back. */
 export function listedQueries(snapshot, filter) {
   const receipts = queriesFor(snapshot, filter).filter((query) => !isOfRefunds(query));
   if (filter.type !== 'corporate') return receipts;
-  return receipts.flatMap((query) => onLines(snapshot, query, ['individuals']));
+  return receipts.flatMap((query) => corporateQueries(snapshot, query));
 }
 
 const namesOf = (records) => uniq(records.flatMap(({ contributor }) => contributor?.key ?? []));

@@ -1,15 +1,15 @@
 /** Which pages the Candidate screen asks for. `asked` has those that it has asked for since the tap. */
-import { maxBy } from 'es-toolkit';
+import { maxBy, sumBy } from 'es-toolkit';
 import { isGift } from '../../../finance/counting';
 import { rankContributors, TOP_PLACES } from '../../../finance/ranking';
 import { REQUESTS_PER_STEP } from '../../load';
 import { LARGEST_PAGE } from '../../requests';
 import { rankingIn } from '../answer/ranking';
-import { countingIn } from '../answer/records';
+import { countingIn, recordsIn } from '../answer/records';
 import { END, reachOf, scanOf } from '../store/scans';
-import { finishingPlan, nextPageInOrder, requestsFor } from './finishing';
-import { FIRST_VIEW_REQUESTS, UNASKED_REQUESTS } from './limits';
-import { listedQueries, needsOf } from './needs';
+import { finishingPlan, isOrdinary, nextPageInOrder } from './finishing';
+import { FIRST_VIEW_REQUESTS } from './limits';
+import { isSearchable, listedQueries, needsOf } from './needs';
 import { RECEIPT_STREAMS, streamsOf } from './streams';
 
 /** What a PAC may give for one election. Its two such gifts can be many pages apart. */
@@ -41,40 +41,42 @@ function largestGiftPages(snapshot) {
   ].filter(({ query }) => scanOf(snapshot, query).pages < STREAM_PAGES);
 }
 
-/** Every row of the ten who are shown, and of the ten who gave most before corrections. */
+/** Every row of the ten who are shown, and of the ten with the most before corrections and refunds. */
 function lookupPages(snapshot, filter) {
-  const givers = rankContributors(countingIn(snapshot, filter.type).filter(isGift));
-  const leaders = [...rankingIn(snapshot, filter).top, ...givers.slice(0, TOP_PLACES)];
-  return finishingPlan(
-    snapshot,
-    leaders.flatMap(({ key }) => needsOf(snapshot, { ...filter, contributor: key })),
-  );
+  const atMost = recordsIn(snapshot)
+    .filter((it) => !filter.type || it.category === filter.type)
+    .map((it) => (it.pairs ? { ...it, counts: true } : it))
+    .filter(({ cents }) => cents > 0);
+  const leaders = [
+    ...rankingIn(snapshot, filter).top,
+    ...rankContributors(atMost).slice(0, TOP_PLACES),
+  ].filter(({ names }) => names.every(isSearchable));
+  const needs = leaders.flatMap(({ key }) => needsOf(snapshot, { ...filter, contributor: key }));
+  return finishingPlan(snapshot, needs);
 }
 
-const upTo = (limit, asked, plan) => plan.slice(0, Math.max(0, limit - asked.length));
-
-/** Whether one page of each stream is all that the first view takes, since the rest will follow. */
-const finishesByItself = (snapshot) =>
-  requestsFor(finishingPlan(snapshot, streamsOf(snapshot))) <= UNASKED_REQUESTS;
+const upTo = (requests, plan) => plan.slice(0, Math.max(0, requests));
 
 export function firstViewPlan(snapshot, filter, { asked }) {
   const first = firstPages(snapshot);
   if (first.length) return first;
   // Nobody is shown with more than they gave, even for a moment.
-  if (finishesByItself(snapshot))
+  if (isOrdinary(snapshot))
     return finishingPlan(snapshot, streamsOf(snapshot, ['corrections', 'refunds']));
   const largest = largestGiftPages(snapshot);
-  return upTo(FIRST_VIEW_REQUESTS, asked, largest.length ? largest : lookupPages(snapshot, filter));
+  return upTo(FIRST_VIEW_REQUESTS - asked.length, largest.length ? largest : lookupPages(snapshot, filter));
 }
 
-/** A larger campaign's PAC and corporate figures: from all that is not a person's, if that is short. */
+/** A larger campaign's PAC and corporate figures: whatever they need that is short. */
 export function committeesPlan(snapshot, filter, { asked }) {
   const isShort = ({ query, isFirst }) =>
     isFirst || scanOf(snapshot, query).count <= STREAM_PAGES * LARGEST_PAGE;
-  const rest = [streamsOf(snapshot, ['others']), listedQueries(snapshot, { type: 'corporate' })]
+  const rest = [streamsOf(snapshot, ['others']), listedQueries(snapshot, { type: 'corporate' }), streamsOf(snapshot, ['refunds'])]
     .map((queries) => finishingPlan(snapshot, queries).filter(isShort))
     .find(({ length }) => length);
-  return upTo(FIRST_VIEW_REQUESTS, asked, rest ?? lookupPages(snapshot, filter));
+  // These pages can bring new leaders, so room is left to look them up.
+  const reading = upTo(FIRST_VIEW_REQUESTS - REQUESTS_PER_STEP - sumBy(snapshot.scans, ({ pages }) => pages), rest ?? []);
+  return reading.length ? reading : upTo(FIRST_VIEW_REQUESTS - asked.length, lookupPages(snapshot, filter));
 }
 
 /** Most of a tap goes where the most money is unseen, and the rest on any new leaders. */
@@ -83,5 +85,5 @@ export function loadMorePlan(snapshot, filter, { asked }) {
   const unseen = ({ reach, unread }) => Math.abs(reach?.cents ?? Infinity) * unread;
   const richest = maxBy(receiptPages(snapshot), unseen);
   const next = richest ? [richest] : finishingPlan(snapshot, streamsOf(snapshot));
-  return upTo(REQUESTS_PER_STEP, asked, lookups.length ? lookups : next);
+  return upTo(REQUESTS_PER_STEP - asked.length, lookups.length ? lookups : next);
 }

@@ -2,7 +2,7 @@ import { areExact, END, isDone, reachOf, reachOfAll, scanOf, supersedes } from '
 
 const snapshotOf = (...scans) => ({
   scope: {},
-  scans: scans.map((scan) => ({ query: {}, sort: 'amount_desc', ...scan })),
+  scans: scans.map((scan) => ({ query: {}, sort: 'amount_desc', count: 900, ...scan })),
 });
 const at = (cents) => ({ id: '1', cents });
 
