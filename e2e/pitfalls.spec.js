@@ -56,7 +56,7 @@ for (const [state, openCycle] of [
     await expect(app.text('$0')).toHaveCount(0);
     await app.open(`/candidate/${ID}/contributions`);
     await expect(app.text('No reports yet')).toBeVisible();
-    await page.clock.setSystemTime(new Date(2025, 0, 9));
+    await page.clock.setSystemTime(new Date(2025, 1, 9));
     await app.open(`/candidate/${ID}`);
     await expect(app.id('totals-card')).toHaveText('No reports');
   });

@@ -1,5 +1,6 @@
 /** Searches of real and invented candidates whose right results are known. */
 import { searchSource } from '../lib/fec/searchSource';
+import { partyLabel } from '../lib/finance/candidates';
 import { readSearchForm } from '../lib/search/searchQuery';
 import { withProvider } from '../testing/provider';
 import { referenceData } from './files';
@@ -35,6 +36,24 @@ test.each([
 ])('in %s, %s has %j among the first three', async (file, text, names) => {
   const results = await find(file, { text });
   expect(results.slice(0, 3).map(({ row }) => row.name)).toEqual(expect.arrayContaining(names));
+});
+
+test("Idaho's senators come first, and no party is a bare code", async () => {
+  const rows = (await find('idaho', { text: 'Idaho senate' })).map(({ row }) => row);
+  expect(rows.slice(0, 2).map(({ name }) => name)).toEqual([
+    'RISCH, JAMES E MR.',
+    'CRAPO, MICHAEL D',
+  ]);
+  expect(rows.filter((row) => partyLabel(row) === row.partyCode)).toEqual([]);
+  expect(partyLabel({ partyCode: 'UN' })).toBe('UNAFFILIATED');
+});
+
+test('a member who left for a Senate race is found by that campaign first', async () => {
+  const results = await find('cases/switched-office', { text: 'Larkspur' });
+  expect(results.map(({ row, inactive }) => [row.office, inactive])).toEqual([
+    ['S', false],
+    ['H', true],
+  ]);
 });
 
 test.each(['idaho', 'invented'])(

@@ -33,7 +33,10 @@ function chipTest(query, yearsOf) {
   if (query.getAll('office').some((office) => !['H', 'S', 'P'].includes(office))) {
     throw new Refusal(422, 'office must be H, S or P');
   }
-  const tests = ['office', 'state', 'party'].map((name) => [name, anyOf(upperCased(query, name))]);
+  const tests = ['office', 'state', 'party', 'incumbent_challenge'].map((name) => [
+    name,
+    anyOf(upperCased(query, name)),
+  ]);
   tests.push(['district', anyOf(query.getAll('district').map((value) => value.padStart(2, '0')))]);
   const years = query.getAll('election_year').map(Number);
   return (row) =>
@@ -42,7 +45,7 @@ function chipTest(query, yearsOf) {
 }
 
 function search(data, query) {
-  allowOnly(query, ['q', ...CHIPS]);
+  allowOnly(query, ['q', 'incumbent_challenge', ...CHIPS]);
   if (query.get('sort') === '-receipts' && !query.has('q')) {
     throw new Refusal(422, 'Sorting by receipts needs q');
   }

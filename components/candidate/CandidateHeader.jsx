@@ -1,16 +1,22 @@
-import { isEqual } from 'es-toolkit';
 import { router } from 'expo-router';
-import { memo, useEffect, useRef } from 'react';
+import { useEffect, useRef } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import { partyLabel, seatParts, STATUSES } from '../../lib/finance/candidates';
-import { cycleLabel } from '../../lib/finance/cycles';
+import { partyLabel, seatParts, statusLabel } from '../../lib/finance/candidates';
+import { cycleLabel, electionFor } from '../../lib/finance/cycles';
 import { dotted } from '../../lib/format';
-import { space } from '../../lib/theme';
+import { useOpenScreen } from '../../lib/hooks/useNavigate';
+import { raceLink } from '../../lib/navigation/raceLinks';
+import { raceOf } from '../../lib/search/races';
+import { space, TARGET } from '../../lib/theme';
 import AppText from '../AppText';
 import Badge from '../Badge';
 import Chip, { ChipStrip } from '../Chip';
+import Icon from '../Icon';
+import Touchable from '../Touchable';
 
-function CandidateHeader({ candidate, cycle, cycles }) {
+export default function CandidateHeader({ candidate, cycle, cycles }) {
+  const openScreen = useOpenScreen();
+  const race = cycle && raceOf(candidate, cycle);
   const screenWidth = useWindowDimensions().width;
   const strip = useRef();
   const chips = useRef();
@@ -26,11 +32,21 @@ function CandidateHeader({ candidate, cycle, cycles }) {
   useEffect(showChosen, [cycle, screenWidth]);
   return (
     <View style={styles.header}>
-      <View style={styles.seat}>
-        <AppText variant="caption">
-          {dotted(...seatParts(candidate), STATUSES[candidate.status])}
-        </AppText>
-        <Badge>{partyLabel(candidate)}</Badge>
+      <AppText variant="caption">
+        {dotted(...seatParts(candidate), statusLabel(candidate, electionFor(candidate, cycle)))}
+      </AppText>
+      <View style={styles.line}>
+        <View style={styles.party}>
+          <Badge>{partyLabel(candidate)}</Badge>
+        </View>
+        {race && (
+          <Touchable style={styles.race} onPress={() => openScreen(raceLink(race))}>
+            <AppText variant="control" tone="accent">
+              Others in this race
+            </AppText>
+            <Icon name="forward" tone="accent" size={14} />
+          </Touchable>
+        )}
       </View>
       <ChipStrip ref={strip} chipsRef={chips} aria-label="Cycle" onContentSizeChange={showChosen}>
         {cycles.map((choice) => (
@@ -47,10 +63,18 @@ function CandidateHeader({ candidate, cycle, cycles }) {
   );
 }
 
-// The screen is drawn again for every page of records, and this part stays the same.
-export default memo(CandidateHeader, isEqual);
-
 const styles = StyleSheet.create({
   header: { gap: space.sm },
-  seat: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.sm },
+  line: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    columnGap: space.sm,
+    minHeight: TARGET,
+    // The link's own height is gap enough.
+    marginVertical: -space.sm,
+  },
+  party: { paddingVertical: space.sm },
+  race: { flexDirection: 'row', alignItems: 'center', gap: 2, maxWidth: '100%' },
 });

@@ -1,11 +1,10 @@
 import { compact, rangeRight, sortBy } from 'es-toolkit';
-import { memo } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { scaledWidth } from '../../lib/device/platform';
 import { OFFICES, PARTY_CODES } from '../../lib/finance/candidates';
 import { FIRST_CYCLE, furthestElection } from '../../lib/finance/cycles';
 import { districtLabel, districtsOf, stateName, STATES } from '../../lib/finance/places';
-import { editSearch, submitSearch, useSearchForm } from '../../lib/hooks/useSearch';
+import { chooseChips, submitSearch, typeSearch, useSearchState } from '../../lib/hooks/useSearch';
 import { space } from '../../lib/theme';
 import Button from '../Button';
 import Chip, { ChipGroup, ChipStrip } from '../Chip';
@@ -18,7 +17,7 @@ function chipsFor({ office, state, district, party, year }) {
     <Picker
       key={field}
       {...{ title, value }}
-      onChange={(picked) => editSearch({ [field]: picked })}
+      onChange={(picked) => chooseChips({ [field]: picked })}
       {...props}
     />
   );
@@ -28,14 +27,13 @@ function chipsFor({ office, state, district, party, year }) {
         key={code}
         label={label}
         selected={office === code}
-        onPress={() => editSearch({ office: office === code ? undefined : code })}
+        onPress={() => chooseChips({ office: office === code ? undefined : code })}
       />
     )),
     office !== 'P' &&
       picker('state', 'State', state, {
         labelOf: stateName,
         findOptions: placeFinder(STATES),
-        onChange: (code) => editSearch({ state: code, district: undefined }),
       }),
     office === 'H' &&
       state &&
@@ -50,14 +48,21 @@ function chipsFor({ office, state, district, party, year }) {
   ]);
 }
 
-function SearchForm() {
-  const { form, submitted, problem, refusals } = useSearchForm();
+export default function SearchForm() {
+  const form = useSearchState('form');
+  const submitted = useSearchState('submitted');
+  const chosenThen = useSearchState('chosenThen');
+  const problem = useSearchState('problem');
+  const refusals = useSearchState('refusals');
   function submit() {
     Keyboard.dismiss();
-    submitSearch(form);
+    submitSearch();
   }
   const chips = chipsFor(form);
-  const isIdle = ({ key }) => Number(!submitted[key] && submitted.office !== key);
+  const isIdleIn =
+    (search) =>
+    ({ key }) =>
+      !search[key] && search.office !== key;
   return (
     <View style={styles.form}>
       <View style={styles.line}>
@@ -69,7 +74,7 @@ function SearchForm() {
           clearButtonMode="while-editing"
           style={[styles.box, { flexBasis: scaledWidth(190) }]}
           value={form.text}
-          onChangeText={(typed) => editSearch({ text: typed })}
+          onChangeText={typeSearch}
           onSubmitEditing={submit}
         />
         <Button label="Search" sizeLimit={18} onPress={submit} />
@@ -78,7 +83,7 @@ function SearchForm() {
       {submitted ? (
         // Results come first now, so the chips take one line, with those in force at its start.
         <ChipStrip key={JSON.stringify(submitted)} aria-label="Filters">
-          {sortBy(chips, [isIdle])}
+          {sortBy(chips, [submitted, chosenThen].map(isIdleIn))}
         </ChipStrip>
       ) : (
         <ChipGroup aria-label="Filters">{chips}</ChipGroup>
@@ -86,9 +91,6 @@ function SearchForm() {
     </View>
   );
 }
-
-// It sits in the results' header, which is drawn again for every page.
-export default memo(SearchForm);
 
 const styles = StyleSheet.create({
   form: { gap: space.sm },

@@ -1,129 +1,75 @@
-import { startCase } from 'es-toolkit';
-import { useMemo } from 'react';
-import { chipLabels, hasChips, isOneSeat } from '../../lib/search/searchQuery';
-import { dotted } from '../../lib/format';
-import { prepareCandidate } from '../../lib/hooks/useCampaign';
-import { useOpenScreen } from '../../lib/hooks/useNavigate';
-import { followSearch, useSearchResults } from '../../lib/hooks/useSearch';
-import { candidateLink } from '../../lib/navigation/links';
-import Announced from '../Announced';
-import Card, { Footnote } from '../Card';
-import { LastUpdated, SavedDataBanner } from '../Freshness';
-import PagedList from '../PagedList';
+import { mapValues } from 'es-toolkit';
+import {
+  chooseChips,
+  submitSearch,
+  useSearchResults,
+  useSearchState,
+} from '../../lib/hooks/useSearch';
+import { hasChips, searchChips } from '../../lib/search/searchQuery';
+import Card from '../Card';
 import { ActionRow, NoteRow } from '../Row';
 import Screen from '../Screen';
-import { NONE_READABLE } from '../wording';
-import CandidateRow, { centsRaised } from './CandidateRow';
+import NoResults from './NoResults';
+import Results from './Results';
 import SearchForm from './SearchForm';
-import Suggestions, { ZipChoices } from './Suggestions';
+import Suggestions from './Suggestions';
+import ZipChoices from './ZipChoices';
 
-/** Says which search the rows answer, since the form above may have been edited since. */
-function ResultsHeading({ query, surname }) {
-  const name = query.text && `“${query.text.replace(/^["“]|["”]$/g, '')}”`;
-  const text = surname
-    ? `Not filed as ${name}. Showing matches for the surname ${dotted(`“${startCase(surname)}”`, ...chipLabels(query))}.`
-    : `Results for ${dotted(name, ...chipLabels(query))}`;
-  return <Announced variant="control">{text}</Announced>;
-}
+function Empty({ query, zip, load }) {
+  const submitted = useSearchState('submitted');
+  function searchWithout(chips) {
+    const cleared = mapValues(chips, () => undefined);
+    chooseChips(cleared);
+    submitSearch({ ...submitted, ...cleared }, query);
+  }
+  const year = submitted?.year;
+  const anyYear = year && (
+    <ActionRow label="Search without the year" onPress={() => searchWithout({ year })} />
+  );
 
-function NoResults({ query, unreadable }) {
-  if (!query || unreadable) {
+  if (zip && !query) return <ZipChoices {...{ zip, year }}>{anyYear}</ZipChoices>;
+  if (!query) {
     return (
       <Card>
-        <NoteRow>
-          {query ? NONE_READABLE : 'Search federal candidates by name, state, party or office.'}
-        </NoteRow>
+        <NoteRow>Search federal candidates by name, state, party or office.</NoteRow>
       </Card>
     );
   }
+  const isName = query.text !== '';
   return (
-    <Card>
-      <NoteRow>No candidates match. Try fewer filters.</NoteRow>
-      {query.text !== '' &&
-        (hasChips(query) ? (
-          <ActionRow
-            label="Search this name with no filters"
-            onPress={() => followSearch({ text: query.text })}
-          />
-        ) : (
-          <NoteRow>Try the surname alone, or its first few letters.</NoteRow>
-        ))}
-    </Card>
+    <NoResults query={query} unreadable={load.unreadable}>
+      {isName ? (
+        <NoteRow>
+          For a town or city, type its ZIP code. For a person, try the surname alone.
+        </NoteRow>
+      ) : (
+        anyYear
+      )}
+      {isName && hasChips(query) && (
+        <ActionRow
+          label="Search this name with no filters"
+          onPress={() => searchWithout(searchChips(query))}
+        />
+      )}
+    </NoResults>
   );
-}
-
-/** The most that anyone raised, when all who show money are in one race. */
-function largestInRace(query, results = []) {
-  const funded = results.filter(({ row }) => row.raised);
-  const isOneRace =
-    query && isOneSeat(query) && funded.every(({ election }) => election === funded[0].election);
-  return isOneRace && funded.length > 1
-    ? Math.max(...funded.map(({ row }) => centsRaised(row) ?? 0))
-    : undefined;
 }
 
 export default function SearchScreen() {
-  const { query, otherwise, zip, isZip, seats, results } = useSearchResults();
-  const load = isZip ? { ...seats, done: Boolean(seats.value) } : results;
-  const loads = query ? [load] : [];
-  const { value, fetchedAt } = results;
-  const rows = value?.results;
-  const hasRows = rows?.length > 0;
-
-  const openScreen = useOpenScreen();
-  const election = query?.year;
-  const largest = largestInRace(query, rows);
-  const rowProps = useMemo(
-    () => ({
-      largest,
-      onOpen(row) {
-        prepareCandidate(row, fetchedAt, election);
-        openScreen(candidateLink({ id: row.id, election }));
-      },
-    }),
-    [openScreen, fetchedAt, election, largest],
-  );
-
-  const asksWhich = isZip && seats.value && seats.value.house.length !== 1;
+  const search = useSearchResults();
+  const submitted = useSearchState('submitted');
+  const seat = useSearchState('seat');
   return (
     <Screen title="Campaign Finance">
-      <SavedDataBanner loads={loads} />
-      <PagedList
-        resetKey={JSON.stringify(query ?? null)}
-        load={load}
-        needs={loads}
-        rows={rows}
-        RowComponent={CandidateRow}
-        rowProps={rowProps}
-        header={
-          <>
-            <SearchForm />
-            <LastUpdated loads={loads}>
-              {hasRows && <ResultsHeading query={query} surname={value.surname} />}
-            </LastUpdated>
-            {query && !isZip && (
-              <Suggestions {...{ query, otherwise, zip }} seats={seats.value} results={rows} />
-            )}
-          </>
-        }
-        empty={
-          isZip ? (
-            asksWhich && <ZipChoices zip={zip} seats={seats.value} />
-          ) : (
-            <NoResults query={query} unreadable={results.unreadable} />
-          )
-        }
-        footnote={
-          <>
-            {hasRows && <Footnote>Filing with the FEC does not mean being on the ballot.</Footnote>}
-            {rows?.some(({ row }) => row.raised) && (
-              <Footnote>
-                Totals include loans and transfers, and leave out a committee that became a PAC.
-              </Footnote>
-            )}
-          </>
-        }
-      />
+      <Results
+        query={search.query}
+        load={search.load}
+        resetKey={JSON.stringify([submitted, seat])}
+        form={<SearchForm />}
+        empty={<Empty {...search} />}
+      >
+        {search.query && <Suggestions {...search} />}
+      </Results>
     </Screen>
   );
 }

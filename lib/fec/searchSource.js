@@ -1,9 +1,10 @@
-import { uniqBy } from 'es-toolkit';
-import { fitOf, rankByName, readName, surnameOnly } from '../search/names';
-import { resultsOf } from '../search/results';
-import { searchChips } from '../search/searchQuery';
+import { noop, sortBy, uniqBy } from 'es-toolkit';
+import { fitOf, isWholeName, rankByName, readName, surnameOnly } from '../search/names';
+import { sittingSenators } from '../search/races';
+import { inRaceOrder, resultsOf } from '../search/results';
+import { chipsForName, searchChips } from '../search/searchQuery';
 import { REQUESTS_PER_STEP } from './load';
-import { racesRequest, searchRequest, zipRequest } from './searchRequests';
+import { incumbentsRequest, racesRequest, searchRequest } from './searchRequests';
 
 const SCREENFUL = 20;
 
@@ -28,18 +29,19 @@ async function readPass(pass, read) {
   return { rows, next: skippedSome ? [passOf(sweep)] : [] };
 }
 
-function withRows(search, rows, passes) {
-  const { chips, words } = search;
-  const found = resultsOf(words ? rankByName(words, rows) : rows, chips);
-  const results = uniqBy([...search.results, ...found], ({ id }) => id);
-  const surname =
-    words &&
-    surnameOnly(
-      words,
-      results.map(({ row }) => row),
-    );
-  return { ...search, results, surname, passes, done: !passes.length };
+/** New rows go after those on show, so that nothing moves under the reader. */
+function withRows({ rows: earlier = [], results: shown = [], ...search }, added, passes) {
+  const { chips, name } = search;
+  const rows = [...earlier, ...added];
+  const found = resultsOf(name ? rankByName(name, rows) : added, chips);
+  const isRace = !name && (chips.year || added.some(({ raised }) => raised));
+  const results = uniqBy([...shown, ...(isRace ? inRaceOrder(found) : found)], ({ id }) => id);
+  const surname = name && surnameOnly(name.words, results[0]?.row);
+  return { ...search, rows, results, surname, passes, done: !passes.length };
 }
+
+/** The value of a search for a race, from all of its rows. */
+export const wholeRace = (chips, rows) => withRows({ chips }, rows, []);
 
 async function findMore(start, { read, show }, { shown = start.results.length, spent = 0 } = {}) {
   let search = start;
@@ -59,18 +61,32 @@ async function findMore(start, { read, show }, { shown = start.results.length, s
 
 async function openByChips(chips, io) {
   const { rows, next } = await readPass(passOf(racesRequest(chips)), io.read);
-  // One page of a year's races holds everyone in them, those who filed no report too.
-  const isEveryone = chips.year && rows.length > 0 && !next.length;
+  // One page of a year's races holds everyone in them, those who filed no report too. But in the year
+  // before an election, the provider lists only those whose filing it has carried into the new cycle.
+  const isListed = chips.year && chips.year !== new Date().getFullYear() + 1;
+  const isEveryone = isListed && rows.length > 0 && !next.length;
   const fromAToZ = passOf(searchRequest(chips, 'name'), searchRequest(chips, 'candidate_id'));
-  const search = withRows({ chips, results: [] }, rows, isEveryone ? [] : [...next, fromAToZ]);
+  const search = withRows({ chips }, rows, isEveryone ? [] : [...next, fromAToZ]);
   return findMore(search, io, { shown: 0, spent: 1 });
 }
 
+/** A state's senators come first. One with no total for the next election may be pages away. */
+async function openSenate(chips, { read }) {
+  const first = await openByChips(chips, { read, show: noop });
+  const { rows: incumbents = [] } = first.done ? {} : await read(incumbentsRequest(chips));
+  const sitting = sittingSenators([...first.rows, ...incumbents]);
+  const isSitting = ({ id }) => sitting.includes(id);
+  const search = withRows(first, incumbents.filter(isSitting), first.passes);
+  return { ...search, results: sortBy(search.results, [(result) => !isSitting(result)]) };
+}
+
 // This endpoint knows only today's district, so a name's district in a given year is sifted here.
-const sentWithName = (chips) => (chips.year ? { ...chips, district: undefined } : chips);
+const sentWithName = (chips) =>
+  chipsForName(chips.year ? { ...chips, district: undefined } : chips);
 
 /** Asks for the likeliest surname, and for no more than two other things if that finds nobody who fits. */
-async function openByName(chips, { words, likely, unlikely, narrow }, { read }) {
+async function openByName(chips, name, { read }) {
+  const { words, likely, unlikely, narrow } = name;
   const sent = sentWithName(chips);
   const rows = [];
   const passes = [];
@@ -86,7 +102,6 @@ async function openByName(chips, { words, likely, unlikely, narrow }, { read }) 
     return page;
   }
   const fits = () => rows.map((row) => fitOf(words, row));
-  const isFound = () => fits().some(({ surname, isFull }) => isFull && surname.length > 0);
 
   let isCutShort = false;
   for (const { word, spellings } of likely) {
@@ -97,35 +112,27 @@ async function openByName(chips, { words, likely, unlikely, narrow }, { read }) 
     if (isSurname.length > 0 || words.length === 1) passes.push(...next);
     if (isSurname.some(({ isFull }) => isFull)) break;
   }
-  const last = [...unlikely, ...(isCutShort || !rankByName(words, rows).length ? narrow : [])];
-  if (last.length && !isFound()) await ask(last);
-  return withRows({ chips, words, results: [] }, rows, passes);
+  const last = [...unlikely, ...(isCutShort || !rankByName(name, rows).length ? narrow : [])];
+  if (last.length && !fits().some(isWholeName)) await ask(last);
+  return withRows({ chips, name }, rows, passes);
 }
 
-/** Its value is `{ results, done, stalled, surname }`; `surname` marks a fallback to it. */
+function openSearch(chips, name, io) {
+  if (name) return openByName(chips, name, io);
+  const isSenate = chips.office === 'S' && chips.state && !chips.year;
+  return isSenate ? openSenate(chips, io) : openByChips(chips, io);
+}
+
+/**
+ * Its value is `{ chips, results, rows, done, stalled, surname }`. `results` has each person once, and
+ * `rows` all that was read. `surname` marks a fallback to it.
+ */
 export function searchSource(query) {
   const chips = searchChips(query);
-  const name = query.text ? readName(query.text) : undefined;
+  const name = query.text ? readName(query.text, chips.state) : undefined;
   return {
     key: ['search', chips, name],
-    open: (io) => (name ? openByName(chips, name, io) : openByChips(chips, io)),
+    open: (io) => openSearch(chips, name, io),
     extend: (search, io) => findMore(search, io),
   };
 }
-
-/** Its value is the `house` seats that a ZIP code touches on the map of `cycle`, and its `senate` seats. */
-export const zipSource = (zip) => ({
-  key: ['zip', zip],
-  async open({ read }) {
-    const { rows } = await read(zipRequest(zip));
-    const cycle = Math.max(
-      ...rows.filter(({ office }) => office === 'H').map((seat) => seat.cycle),
-    );
-    const seats = (office) =>
-      uniqBy(
-        rows.filter((seat) => seat.office === office && seat.cycle === cycle),
-        ({ state, district }) => state + district,
-      );
-    return { cycle, house: seats('H'), senate: seats('S') };
-  },
-});

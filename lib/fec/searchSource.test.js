@@ -5,7 +5,8 @@ import { ROSTER } from '../../stand-in/sample/roster';
 import { idsOf, withProvider } from '../../testing/provider';
 import { currentCycle } from '../finance/cycles';
 import { readSearchForm } from '../search/searchQuery';
-import { searchSource, zipSource } from './searchSource';
+import { searchSource } from './searchSource';
+import { districtsSource, latestRaceSource, zipSource } from './zipSources';
 
 const person = (id, name, fields) => ({
   id,
@@ -67,6 +68,7 @@ test.each([
   ['Washington', ['WASHINGTON']],
   ['null', ['NULL']],
   ['Nobody', []],
+  ['(R-Fla.)', []],
 ])('%j finds %j', async (text, expected) => {
   const search = await find({ text });
   expect(surnames(search)).toEqual(expected);
@@ -137,6 +139,8 @@ test.each([
   ['Rishman Jim', 'RISHMAN', 2],
   ['Jim Rishman Idaho', 'RISHMAN', 1],
   ['Jim Rishman (R-ID)', 'RISHMAN', 1],
+  ['Jim Rishman (R-Ida.)', 'RISHMAN', 1],
+  ['Jim Rishman (D)', 'RISHMAN', 1],
   ['Jim Rishman ID', 'RISHMAN', 1],
   ['Rishman Senator', 'RISHMAN', 1],
   ['Joe VanOrmsby', 'VAN ORMSBY', 1],
@@ -220,13 +224,72 @@ test('one race takes one request, and tells no reports from money', async () => 
 });
 
 test.each([
-  ['43081', ['03', '09'], 1],
-  ['00901', ['00'], 0],
-  ['11111', [], 0],
-])('the ZIP code %s gives its districts on the latest map', async (zip, districts, senate) => {
-  const { value } = await provider.open(zipSource(zip));
-  expect([value.house.map(({ district }) => district), value.senate.length]).toEqual([
-    districts,
-    senate,
-  ]);
+  ['43081', undefined, 2026, ['03', '09']],
+  ['43201', 2022, 2022, ['03']],
+  ['43201', 2010, undefined, []],
+  ['82001', 2010, 2026, ['00']],
+  ['11111', undefined, undefined, []],
+])('the ZIP code %s in %s is, on the map of %s, in %j', async (zip, year, cycle, districts) => {
+  const { value } = await provider.open(zipSource(zip, year));
+  expect([value.cycle, value.house.map(({ district }) => district)]).toEqual([cycle, districts]);
+});
+
+test("one request names a ZIP code's members and gives the race of whichever is chosen", async () => {
+  const { house } = (await provider.open(zipSource('43081'))).value;
+  await provider.open(districtsSource(house));
+  const { value } = await provider.open(latestRaceSource(house[0], house));
+  expect([value.chips.year, surnames(value)]).toEqual([2026, ['DUNCASTLE', 'VAN ORMSBY']]);
+  expect(provider.asked()).toHaveLength(2);
+});
+
+test.each([
+  ['Dale Harrow (R-FL)', 'P40000001'],
+  ['Dale Harrow South Carolina', 'P40000001'],
+  ['Harrow president 2024', 'P40000001'],
+  ['Senator Harrow', 'S4TN00002'],
+  ['Rep. Harrow', 'H4FL01003'],
+  ['Harrow for House', 'H4FL01003'],
+  ['Harrow Florida', 'H4FL01003'],
+])('among namesakes, %s puts %s first in one request', async (text, id) => {
+  provider.standIn.data = sampleData({
+    roster: [
+      person('P40000001', 'HARROW, DALE'),
+      person('S4TN00002', 'HARROW, MARSHA', { years: [2018, 2024], rows: { 2024: 9 } }),
+      person('H4FL01003', 'HARROW, ANDY', { years: [2022, 2024] }),
+      person('H4TN07004', 'HARROW, MARSHA', { years: [2014, 2016], rows: { 2016: 90 } }),
+    ],
+  });
+  expect([(await find({ text })).results[0].id, provider.asked().length]).toEqual([id, 1]);
+});
+
+describe('a senator who has no total yet for the next election', () => {
+  const now = currentCycle();
+  function serve(challengers) {
+    const data = sampleData({
+      roster: [
+        ...range(challengers).map((at) =>
+          person(`S0ID${10_000 + at}`, 'ABLE, PAT', { years: [now], rows: { [now - 2]: 2 } }),
+        ),
+        person('S0ID00001', 'ZANE', { years: [now - 6, now] }),
+        person('S0ID00002', 'YOUNG', { years: [now - 8, now - 2] }),
+        person('S0ID00003', 'RETIRED', { years: [now - 12, now - 6] }),
+      ],
+    });
+    data.candidates_totals = data.candidates_totals.filter(({ name }) => name !== 'ZANE');
+    provider.standIn.data = data;
+  }
+
+  test.each([3, 120])('leads %i challengers, with the other senator', async (challengers) => {
+    serve(challengers);
+    const { value } = await provider.open(searchSource({ office: 'S', state: 'ID' }));
+    expect(surnames(value).slice(0, 3)).toEqual(['YOUNG', 'ZANE', 'ABLE']);
+    expect(provider.asked()).toHaveLength(2);
+    expect((await find({ office: 'S', state: 'ID' })).results).toHaveLength(challengers + 3);
+  });
+
+  test('is in that race in the year before it', async () => {
+    serve(3);
+    jest.spyOn(Date.prototype, 'getFullYear').mockReturnValue(now - 1);
+    expect(surnames(await find({ office: 'S', state: 'ID', year: now }))).toContain('ZANE');
+  });
 });

@@ -24,7 +24,10 @@ export function cycleDays(cycle) {
 export const isOpenCycle = (cycle) =>
   cycle % 2 === 0 && cycle >= FIRST_CYCLE && cycle <= currentCycle();
 
-export const noReportsText = (cycle) => (cycle < currentCycle() ? 'No reports' : 'No reports yet');
+/** A cycle's last reports are due on the 31 January after it. */
+export const areReportsDue = (cycle) => new Date() >= new Date(cycle + 1, 1, 1);
+
+export const noReportsText = (cycle) => (areReportsDue(cycle) ? 'No reports' : 'No reports yet');
 
 const newestFirst = (cycles) => uniq(cycles).sort((a, b) => b - a);
 
@@ -41,11 +44,17 @@ export function lastElection(candidate) {
 export const electionFor = (candidate, cycle) =>
   electionsOf(candidate).findLast((election) => election >= cycle) ?? lastElection(candidate);
 
+/** Whether the FEC marks a candidate as having left an election. */
+export const isInactive = ({ inactiveYears = [], electionYears }, election) =>
+  inactiveYears.includes(election) ||
+  (inactiveYears.includes(election - 1) && !electionYears.includes(election));
+
 /** The picker's cycles, newest first. */
 export const cycleChoices = (candidate, otherCycles) =>
   newestFirst([...electionsOf(candidate), ...otherCycles]).filter(isOpenCycle);
 
-const TERM_YEARS = { H: 2, P: 4, S: 6 };
+/** A term in years. Puerto Rico's one member of the House serves four. */
+export const termOf = ({ office, state }) => (state === 'PR' ? 4 : { H: 2, P: 4, S: 6 }[office]);
 
 /**
  * The latest of the cycles with money in them: within an `election` if one is given, and otherwise
@@ -53,9 +62,7 @@ const TERM_YEARS = { H: 2, P: 4, S: 6 };
  */
 export function openingCycle(candidate, fundedCycles, election) {
   const last = Math.min(election ?? lastElection(candidate), currentCycle());
-  // Puerto Rico's one member of the House serves four years.
-  const term = candidate.state === 'PR' ? 4 : TERM_YEARS[candidate.office];
-  const before = election ? election - term : 0;
+  const before = election ? election - termOf(candidate) : 0;
   return newestFirst(fundedCycles).find((cycle) => cycle <= last && cycle > before) ?? last;
 }
 

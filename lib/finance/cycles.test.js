@@ -79,8 +79,11 @@ test("a row gives each cycle that cycle's district, and no other cycle's status"
   expect(rowInCycle({ ...row, district: '09' }, 2010).district).toBe('09');
 });
 
-test('only a cycle that has not ended says "yet"', () => {
+test('a cycle says "yet" until its year-end reports are due', () => {
+  expect([2024, 2026].map(noReportsText)).toEqual(['No reports', 'No reports yet']);
+  jest.setSystemTime(new Date(2027, 1, 1));
   expect([2026, 2028].map(noReportsText)).toEqual(['No reports', 'No reports yet']);
+  jest.setSystemTime(new Date(2027, 0, 6));
 });
 
 test('a cycle is open from 1976 to today, and is named and bounded by its two years', () => {

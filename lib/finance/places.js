@@ -82,6 +82,10 @@ export const stateName = (code) => BY_CODE.get(code)?.name ?? code;
 
 export const isStateCode = (code) => Boolean(BY_CODE.get(code)?.seats);
 
+export const hasOneSeat = (code) => BY_CODE.get(code)?.seats === 1;
+
+export const hasSenators = (code) => !['AS', 'DC', 'GU', 'MP', 'PR', 'VI'].includes(code);
+
 /** The code of `ADDRESSES` that a filed state falls under. "US" is neither a state nor abroad. */
 export const addressCode = (filed) => (BY_CODE.has(filed) || filed === 'US' ? filed : ABROAD);
 

@@ -1,73 +1,66 @@
-import { difference } from 'es-toolkit';
-import { useEffect } from 'react';
-import { create } from 'zustand';
-import { searchSource, zipSource } from '../fec/searchSource';
-import { EMPTY_SEARCH, readSearchForm, searchChips } from '../search/searchQuery';
+import { compact } from 'es-toolkit';
+import { useEffect, useEffectEvent } from 'react';
+import { useStore } from 'zustand';
+import { createStore } from 'zustand/vanilla';
+import { searchSource } from '../fec/searchSource';
+import { districtsSource, latestRaceSource, zipSource } from '../fec/zipSources';
+import { FRESH_START, withChips, withSearch, withText } from '../search/searchForm';
 import { zipOf } from '../search/typedSearch';
+import { racesOfZip } from '../search/zipCodes';
 import { searchHistory } from '../services';
 import { useSearchLoad } from './useSearchLoad';
 import { preload, useSource } from './useSource';
 
+const store = createStore(() => FRESH_START);
+
+const change = (step, value) => store.setState((state) => step(state, value), true);
+
+/** One part of the Search screen's state, which lib/search/searchForm.js describes. */
+export const useSearchState = (part) => useStore(store, (state) => state[part]);
+
+export const typeSearch = (text) => change(withText, text);
+
+export const chooseChips = (chips) => change(withChips, chips);
+
+/** Runs the form's search, or the one given. `seat` is which of a ZIP code's seats to show. */
+export function submitSearch(search, seat) {
+  change((state) => ({ seat, ...withSearch(state, search) }));
+  const { problem, submitted } = store.getState();
+  if (!problem) searchHistory.add(submitted);
+}
+
+/** This stays within a ZIP code's search, so History gains nothing. */
+export const pickSeat = (seat) => store.setState({ seat });
+
+export const forgetSearch = () => store.setState({ submitted: undefined });
+
+function sourceOf(query, map) {
+  const isLatest = map && query.office === 'H' && !query.year;
+  return isLatest ? latestRaceSource(query, map.house) : searchSource(query);
+}
+
 /**
- * What the Search screen's form holds, and the last search that was `submitted`. `otherwise` is how
- * else its text could be read, and `zip` the ZIP code that led to it.
+ * The `load` to show and the `query` that it answers. For a ZIP code that is one of `zip.races`, and
+ * there is none until it is known which.
  */
-export const useSearchForm = create(() => ({ form: EMPTY_SEARCH }));
-
-export const editSearch = (changes) =>
-  useSearchForm.setState(({ form }) => ({
-    form: {
-      ...form,
-      ...changes,
-      typedChips: difference(form.typedChips ?? [], Object.keys(changes)),
-    },
-    problem: undefined,
-  }));
-
-function show({ query, typedChips, otherwise, zip = zipOf(query.text) }) {
-  // This also retries a search that is already on screen but failed or has grown old.
-  preload(zipOf(query.text) ? zipSource(zip) : searchSource(query));
-  const form = { ...query, typedChips };
-  useSearchForm.setState({ form, submitted: query, otherwise, zip, problem: undefined });
-}
-
-export function submitSearch(form) {
-  const { problem, ...search } = readSearchForm(form);
-  if (problem) {
-    useSearchForm.setState(({ refusals = 0 }) => ({ problem, refusals: refusals + 1 }));
-    return;
-  }
-  show(search);
-  searchHistory.add(search.query);
-}
-
-/** Runs a search that the app suggested. Its chips give way to the next that are typed. */
-export const followSearch = (query) =>
-  submitSearch({ ...query, typedChips: Object.keys(searchChips(query)) });
-
-export const forgetSearch = () => useSearchForm.setState({ submitted: undefined, zip: undefined });
-
-export const raceOfSeat = ({ office, state, district, cycle }) => ({
-  text: '',
-  ...searchChips({ office, state, district, year: cycle }),
-});
-
-/** The submitted `query`, with its `results` or, for a ZIP code, the load of its `seats`. */
 export function useSearchResults() {
-  const query = useSearchForm(({ submitted }) => submitted);
-  const zip = useSearchForm((state) => state.zip);
-  const otherwise = useSearchForm((state) => state.otherwise);
-  const isZip = Boolean(query && zipOf(query.text));
-  const seats = useSource(zip && zipSource(zip));
-  const results = useSearchLoad(isZip ? undefined : query);
+  const submitted = useSearchState('submitted');
+  const seat = useSearchState('seat');
+  const code = zipOf(submitted);
+  const mapSource = code && zipSource(code, submitted.year);
+  const map = useSource(mapSource);
+  const zip = map.value && { code, ...map.value, ...racesOfZip(submitted, map.value, seat) };
+  const asked = code ? zip?.race : submitted;
+  const source = asked && sourceOf(asked, map.value);
+  const results = useSearchLoad(asked, source);
 
-  const [onlySeat] = isZip && seats.value?.house.length === 1 ? seats.value.house : [];
-  useEffect(() => {
-    if (!onlySeat) return;
-    const race = raceOfSeat(onlySeat);
-    show({ query: race, typedChips: Object.keys(searchChips(race)), zip });
-  }, [onlySeat, zip, query]);
+  // Submitting the search that is on screen retries it, if it failed or has grown old.
+  const askAgain = useEffectEvent(() => compact([mapSource, source]).forEach((it) => preload(it)));
+  useEffect(() => askAgain(), [submitted]);
 
-  const { done, stalled } = results.value ?? {};
-  return { query, otherwise, zip, isZip, seats, results: { ...results, done, stalled } };
+  if (!asked) return { zip, load: code && { ...map, value: zip && { done: true } } };
+  return { zip, load: results, query: { ...asked, ...results.value?.chips } };
 }
+
+/** The load of the rows that name the members for a ZIP code's House seats. */
+export const useDistrictRows = (house, year) => useSource(districtsSource(house, year));

@@ -4,10 +4,10 @@ import { searchSaved } from '../search/savedSearch';
 import { client } from '../services';
 import { useSource } from './useSource';
 
-/** The load of a search's results. A name that cannot be asked for is looked for on the device. */
-export function useSearchLoad(query) {
-  const load = useSource(query && searchSource(query));
-  const fallsBack = Boolean(query?.text && load.error && !load.value);
+/** The load of a search's results. One that the provider cannot answer is tried on the device. */
+export function useSearchLoad(query, source) {
+  const load = useSource(query && (source ?? searchSource(query)));
+  const fallsBack = Boolean(load.error && !load.value);
   const { data: saved, isLoading } = useQuery({
     queryKey: ['savedSearch', query],
     queryFn: async () => searchSaved(await client.savedCandidates(), query) ?? null,

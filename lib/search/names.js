@@ -1,15 +1,17 @@
 /** Finding a candidate by the name that people use, which is seldom quite the one on file. */
 import { difference, orderBy, range, sumBy, uniq } from 'es-toolkit';
-import { currentCycle, lastElection } from '../finance/cycles';
+import { currentCycle, isInactive, lastElection } from '../finance/cycles';
 import { areSameName } from '../finance/nicknames';
 import { isStateCode, stateName } from '../finance/places';
 import { APOSTROPHES, wordsOf } from '../finance/words';
+import { officeIn } from './keywords';
 
 /** Words that come with a name and are no part of it. */
 const PASSED_OVER = new Set(
   wordsOf(`us former vice sen senator senate rep representative congress congressman congresswoman
     pres president vp gov governor speaker mayor hon rev dr mr mrs ms jr sr ii iii iv phd esq
-    democrat democratic republican independent libertarian for from of the`),
+    democrat democratic republican independent libertarian greens gop party presidential delegate
+    commissioner candidate campaign for from of the`),
 );
 
 /** What a surname can begin with, joined to the rest or not. */
@@ -20,7 +22,15 @@ const PARTICLES =
 const SHORTEST_STEM = 3;
 const SENATE_TERM = 6;
 
-const plainWords = (text) => wordsOf(text.replace(APOSTROPHES, '').replace(/\bU\.S\./i, 'US '));
+const plainWords = (text) =>
+  wordsOf(
+    text
+      .replace(APOSTROPHES, '')
+      .replace(/\bU\.S\./i, 'US ')
+      .replace(/(\w\W*)\([drilg]\s*(?:[-–,][^)]*)?\)/i, '$1 ')
+      // Only here is "House" surely not a surname.
+      .replace(/\b(for|the|us)\s+house\b/i, 'Congress'),
+  );
 
 function nameWordsOf(text) {
   const all = plainWords(text);
@@ -45,9 +55,9 @@ function spellingsAt(words, at) {
 /**
  * A typed name: its `words`, and the spellings to search for in turn. `likely` has the two words
  * likeliest to be the surname, and `unlikely` the next. `narrow` is for when those found too many
- * people, or nobody.
+ * people, or nobody. The `office` of its title, and the `state` searched in, rank those who fit.
  */
-export function readName(text) {
+export function readName(text, state) {
   const words = nameWordsOf(text);
   const beforeComma = text.includes(',') ? nameWordsOf(text.split(',')[0]).at(-1) : undefined;
   const isAside = (word) =>
@@ -69,6 +79,8 @@ export function readName(text) {
   const surnames = telling.map((at) => ({ word: words[at], spellings: spellingsAt(words, at) }));
   return {
     words,
+    office: officeIn(difference(plainWords(text), words)),
+    state,
     likely: surnames.slice(0, 2),
     unlikely: surnames.slice(2, 4).flatMap(({ spellings }) => spellings),
     narrow: uniq([...withInitials.slice(0, 6), ...beginnings]),
@@ -138,28 +150,46 @@ export function fitOf(words, row) {
   };
 }
 
-function recencyOf(row) {
-  if (lastElection(row) < currentCycle() - SENATE_TERM) return 0;
+function recencyOf(row, rows) {
+  const election = lastElection(row);
+  const isOtherCampaign = ({ id, name, state }) =>
+    id !== row.id && name === row.name && state === row.state;
+  // A member who left for another office's race stays the old one's incumbent on file.
+  const hasMovedOn =
+    isInactive(row, election) &&
+    rows.some((it) => isOtherCampaign(it) && lastElection(it) >= election);
+  if (hasMovedOn || election < currentCycle() - SENATE_TERM) return 0;
   return row.status === 'I' ? 2 : 1;
 }
 
+export const isWholeName = ({ surname, isFull }) => isFull && surname.length > 0;
+
 /** Those who fit, the best first. Equals keep their order, which is the provider's by money. */
-export function rankByName(words, rows) {
+export function rankByName({ words, office, state }, rows) {
   const fitting = rows
     .map((row) => ({ row, fit: fitOf(words, row) }))
     .filter(({ fit }) => fit.surname.length > 0 || fit.isFull);
+  // A surname and a state mean that state's people, if it has any, and not every namesake who ran for President.
+  const isLocal =
+    words.length === 1 &&
+    office !== 'P' &&
+    fitting.some(({ row, fit }) => row.state === state && isWholeName(fit));
+  const isWanted = ({ row, fit }) =>
+    !state || row.state === state || (!isLocal && isWholeName(fit));
   const keys = [
     ({ fit }) => fit.surname.length > 0,
     ({ fit }) => Math.floor(fit.explained),
     ({ fit }) => fit.surname.length === 0 && fit.beginsSurname,
-    ({ row }) => recencyOf(row),
+    ({ row }) => row.office === office,
+    ({ row }) => recencyOf(row, rows),
     ({ fit }) => fit.explained,
+    ({ row }) => row.state === state,
   ];
-  return orderBy(fitting, keys, ['desc']).map(({ row }) => row);
+  return orderBy(fitting.filter(isWanted), keys, ['desc']).map(({ row }) => row);
 }
 
-/** The surname that the rows were found by, when none of them is filed under the whole typed name. */
-export function surnameOnly(words, [first]) {
-  const fit = first && fitOf(words, first);
+/** The surname that the best row was found by, when it is not filed under the whole typed name. */
+export function surnameOnly(words, best) {
+  const fit = best && fitOf(words, best);
   return fit && !fit.literal && fit.surname.length ? fit.surname.join(' ') : undefined;
 }

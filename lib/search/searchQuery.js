@@ -1,12 +1,9 @@
 /** A search is `{ text, office, state, district, party, year }`. */
 import { compact, isEqual, omit, pickBy } from 'es-toolkit';
-import { seatParts } from '../finance/candidates';
-import { electionFor, furthestElection } from '../finance/cycles';
-import { isStateCode } from '../finance/places';
-import { readTypedSearch, zipOf } from './typedSearch';
+import { OFFICES, partyChipOf } from '../finance/candidates';
+import { districtLabel, stateName } from '../finance/places';
 import { APOSTROPHES, searchText, wordsOf } from '../finance/words';
-
-export const EMPTY_SEARCH = { text: '' };
+import { readTypedSearch, zipOf } from './typedSearch';
 
 const TOO_SHORT = 'Enter at least 2 characters of a name, or choose a filter';
 
@@ -24,24 +21,40 @@ export function searchChips({ office, state, district, party, year }) {
 
 export const hasChips = (query) => Object.keys(searchChips(query)).length > 0;
 
-/**
- * The search that a form means, as `{ query, typedChips, otherwise }`, or `{ problem }`. Chips that
- * come out of the text replace those that came out of the last one, named by `form.typedChips`.
- */
+/** A state beside a name may be the home of someone who ran for President, and is filed under "US". */
+export const chipsForName = (chips) =>
+  chips.state && !chips.office ? { ...chips, state: [chips.state, 'US'] } : chips;
+
+/** Whether a row is of the chips' seat and party. */
+export const fitsChips = (row, chips) =>
+  ['office', 'state', 'district'].every(
+    (it) => !chips[it] || [chips[it]].flat().includes(row[it]),
+  ) &&
+  (!chips.party || partyChipOf(row) === chips.party);
+
+/** The form's chips that cannot stand beside a typed place. */
+function displacedBy(typed, form) {
+  const isZip = Boolean(zipOf(typed));
+  const { state } = typed.chips;
+  return compact([
+    form.office === 'P' && (isZip || (state && !typed.text)) && 'office',
+    isZip && 'state',
+    (isZip || (state && state !== form.state)) && 'district',
+  ]);
+}
+
+/** The search that a form means, as `{ query, otherwise }`, or `{ problem }`. Its text has the last word. */
 export function readSearchForm(form) {
-  const { data: typed, error } = searchText.safeParse(form.text);
+  const { data, error } = searchText.safeParse(form.text);
   if (error) return { problem: error.issues[0].message };
-  if (zipOf(typed)) return { query: { text: zipOf(typed) }, typedChips: [] };
-  const { text, chips, otherwise, problem } = readTypedSearch(typed);
+  const shown = searchChips(form);
+  const typed = readTypedSearch(data, shown.state);
+  const { text, chips, otherwise, problem } = typed;
   if (problem) return { problem };
 
-  const { typedChips: earlier = [] } = form;
-  const typedChips = Object.keys(chips);
-  const displaced = chips.state ? ['district', ...(form.office === 'P' ? ['office'] : [])] : [];
-  const kept = typedChips.length ? omit(form, [...earlier, ...displaced]) : form;
-  const query = { text, ...searchChips({ ...kept, ...chips }) };
+  const query = { text, ...searchChips({ ...omit(shown, displacedBy(typed, shown)), ...chips }) };
   if (!hasChips(query) && wordsOf(text).join(' ').length < 2) return { problem: TOO_SHORT };
-  return { query, otherwise, typedChips: typedChips.length ? typedChips : earlier };
+  return { query, otherwise };
 }
 
 const identityOf = (query) => ({
@@ -51,21 +64,11 @@ const identityOf = (query) => ({
 
 export const isSameSearch = (a, b) => isEqual(identityOf(a), identityOf(b));
 
-export const chipLabels = (query) =>
-  compact([...seatParts(query), query.party, query.year && String(query.year)]);
-
-/** Whether the chips name one seat. With a year, that is one race. */
-export const isOneSeat = ({ office, state, district }) =>
-  office === 'P' || Boolean(office === 'S' ? state : district);
-
-/** The search for the race that a candidate's cycle belongs to, if there is one to find. */
-export function raceOf(candidate, cycle) {
-  const { office, state, district } = candidate;
-  const race = searchChips({
-    office,
-    state: isStateCode(state) && state,
-    district,
-    year: electionFor(candidate, cycle),
-  });
-  return isOneSeat(race) && race.year <= furthestElection() ? { text: '', ...race } : undefined;
-}
+export const chipLabels = ({ office, state, district, party, year }) =>
+  compact([
+    OFFICES[office],
+    state && stateName(state),
+    district && districtLabel(district),
+    party,
+    year && String(year),
+  ]);

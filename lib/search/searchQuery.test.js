@@ -1,4 +1,4 @@
-import { raceOf, readSearchForm } from './searchQuery';
+import { readSearchForm } from './searchQuery';
 
 beforeAll(() => jest.useFakeTimers({ now: new Date(2027, 0, 6) }));
 
@@ -16,6 +16,13 @@ test.each([
       'md 06',
       'MD6',
       'MD–6',
+      'MD district 6',
+      'md 6th',
+      'MD CD-6',
+      'MD CD6',
+      'MD 6th district',
+      '6th district of MD',
+      'MD’s 6th',
       'Maryland 6th district',
       'maryland district 6',
       'Maryland’s sixth congressional district',
@@ -35,7 +42,27 @@ test.each([
     { text: 'Mike Simpson', state: 'ID' },
   ],
   [['Virginia Foxx North Carolina'], { text: 'Virginia Foxx', state: 'NC' }],
-  [['21701', '21701-1234'], { text: '21701' }],
+  [['Texas Republican Party', 'GOP in TX'], { state: 'TX', party: 'Republican' }],
+  [['Ohio Green Party', 'ohio greens'], { state: 'OH', party: 'Green' }],
+  [['TX district 31', 'TX 31st', 'TX CD-31'], { office: 'H', state: 'TX', district: '31' }],
+  [['DC delegate', 'DC house'], { office: 'H', state: 'DC' }],
+  [['Puerto Rico resident commissioner'], { office: 'H', state: 'PR' }],
+  [['senate in 2024', 'senate 2023–2024', 'Senate 2023-24'], { office: 'S', year: 2024 }],
+  [['Jo Doe (D-N.Y.)', 'Jo Doe of New York'], { text: 'Jo Doe', state: 'NY' }],
+  [
+    [
+      '21701',
+      '21701-2028',
+      '21701 1234',
+      '217011234',
+      'Frederick, MD 21701',
+      '2024 Congress St, Frederick 21701',
+      '12345 Elm St 21701',
+    ],
+    { text: '21701' },
+  ],
+  [['43201 2028', '2028 43201', 'Columbus, OH 43201-1234 2028'], { text: '43201', year: 2028 }],
+  [['43201 senate'], { text: '43201', office: 'S' }],
 ])('%j mean %j', (typings, query) => {
   for (const text of typings)
     expect([text, readSearchForm({ text }).query]).toEqual([text, { text: '', ...query }]);
@@ -64,37 +91,11 @@ test.each([
   expect(readSearchForm({ text })).toMatchObject({ query, otherwise });
 });
 
-test('a district that a state never had is refused by name', () => {
-  expect(readSearchForm({ text: 'MD-9' })).toEqual({ problem: 'Maryland has no district 9' });
-});
-
-test('a typed place replaces the last typed chips, and keeps those that were chosen', () => {
-  const typed = { ...MD_6, party: 'Green', typedChips: Object.keys(MD_6) };
-  expect(readSearchForm({ ...typed, text: 'Ohio' }).query).toEqual({
-    text: '',
-    state: 'OH',
-    party: 'Green',
-  });
-  expect(readSearchForm({ ...typed, text: 'Doe' }).query).toEqual({
-    text: 'Doe',
-    ...MD_6,
-    party: 'Green',
-  });
-  expect(readSearchForm({ ...MD_6, text: 'Ohio' }).query).toEqual({
-    text: '',
-    office: 'H',
-    state: 'OH',
-  });
-  expect(readSearchForm({ office: 'P', text: 'Ohio' }).query).toEqual({ text: '', state: 'OH' });
-});
-
-test("a cycle's race is that of the election it raises money for", () => {
-  const senator = { office: 'S', state: 'OH', district: '00', electionYears: [2018, 2024] };
-  expect(raceOf(senator, 2022)).toEqual({ text: '', office: 'S', state: 'OH', year: 2024 });
-  expect(raceOf({ ...senator, office: 'P', state: 'US' }, 2024)).toEqual({
-    text: '',
-    office: 'P',
-    year: 2024,
-  });
-  expect(raceOf({ ...senator, office: 'H', district: undefined }, 2024)).toBeUndefined();
+test.each([
+  ['MD-9', 'Maryland has no district 9'],
+  ['district 9', 'Add the state'],
+  ['4320', 'five-digit ZIP code'],
+  ['Ohio senate 2040', 'from 1976 to 2032'],
+])('%s is refused, with the cause', (text, cause) => {
+  expect(readSearchForm({ text }).problem).toContain(cause);
 });

@@ -3,6 +3,13 @@ import { cents, code, day, listOf, optional, text, tidy } from './fields';
 
 const years = listOf(z.int().nullable()).transform((all) => all.filter(Boolean));
 
+/** A search row lists the elections that someone left. A period's row has a flag for its own. */
+function inactiveYearsOf(row) {
+  if (row.inactive_election_years.length) return row.inactive_election_years;
+  const year = row.election_year ?? row.candidate_election_year ?? row.two_year_period;
+  return row.candidate_inactive && year ? [year] : undefined;
+}
+
 export const candidateRow = z
   .object({
     candidate_id: z.string(),
@@ -18,6 +25,9 @@ export const candidateRow = z
     cycles: years,
     two_year_period: optional(z.int()),
     election_year: optional(z.int()),
+    candidate_election_year: optional(z.int()),
+    candidate_inactive: optional(z.boolean()),
+    inactive_election_years: years,
     receipts: optional(cents),
     coverage_start_date: day,
     coverage_end_date: day,
@@ -36,6 +46,7 @@ export const candidateRow = z
     cycles: row.cycles,
     period: row.two_year_period,
     election: row.election_year,
+    inactiveYears: inactiveYearsOf(row),
     // Someone who filed no report has zeros and no dates.
     raised:
       row.receipts === undefined
