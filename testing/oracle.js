@@ -76,7 +76,9 @@ function expectedList(rows, filter = {}) {
     )
     .filter((row) => !state || isFrom(row.contributor_state, state))
     .filter((row) => !city || row.contributor_city === city.toUpperCase())
-    .filter((row) => hasWord(row.contributor_name?.replace('POLITICAL ACTION COMMITTEE', '$& PAC'), filter.name))
+    .filter((row) =>
+      hasWord(row.contributor_name?.replace('POLITICAL ACTION COMMITTEE', '$& PAC'), filter.name),
+    )
     .filter((row) => hasWord(row.contributor_employer, filter.employer))
     .filter((row) => !filter.omit?.includes(row.contributor_employer?.replace(/\W/g, '')))
     .filter((row) => hasWord(row.contributor_occupation, filter.occupation))

@@ -5,6 +5,7 @@ const surname = (row) => nameOf(row).split(',')[0];
 
 const PREFERENCES = [
   (plus, minus) => nameOf(plus) === nameOf(minus),
+  (plus, minus) => /REATTRIB|REDESIG/.test(plus.memo_text) && surname(plus) === surname(minus),
   (plus) => /REATTRIB|REDESIG/.test(plus.memo_text),
   (plus, minus) => surname(plus) === surname(minus),
   () => true,

@@ -25,6 +25,7 @@ async function lineFrom(cache, key, { id, scope, fetchedAt, newestLoad, steps })
   return {
     id: `edition/${id}`,
     format: 2,
+    forms: [],
     scope: { ...scope, refunds: [] },
     fetchedAt,
     newestLoadDay: newestLoad,

@@ -193,9 +193,9 @@ test('nothing is exact unless the provider once said so, and no screen steps bac
           const times = compact(seen.map(({ fetchedAt }) => fetchedAt));
           expect(times).toEqual([...times].sort((a, b) => a - b));
           for (const shown of uniqBy([...seen.splice(0, seen.length - 1), now], (it) => it.value))
-            { if (shown.value && !moments.some((rows) => isTrue(question, shown, rows))) { const t=idsOf(expectedList(last(moments),question[1])); const g=shown.rows&&idsOf(shown.rows); console.log(JSON.stringify([question,moments.length,g&&expectedList(last(moments),question[1]).filter(r=>!g.includes(r.sub_id)).slice(0,2),g&&shown.rows.filter(r=>!t.includes(r.id)).slice(0,2),shown.sum, shown.top&&sumsOf(shown.top)]))} //DEBUG
- expect(!shown.value || moments.some((rows) => isTrue(question, shown, rows))).toBe(
-true);}
+            expect(!shown.value || moments.some((rows) => isTrue(question, shown, rows))).toBe(
+              true,
+            );
           expect([now.busy, Boolean(now.value ?? now.error)]).toEqual([false, true]);
           expect(watcher.set.snapshots().length).toBeLessThanOrEqual(2);
           exactSeen[question[0]] += Number(Boolean(now.exact));

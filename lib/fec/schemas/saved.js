@@ -57,6 +57,7 @@ export const savedIndex = z
         committees: z.array(z.looseObject({ id: z.string(), cycle: z.int() })),
         refunds: z.array(z.enum(['A', 'B', 'C'])),
       }),
+      forms: z.array(z.string()),
       scans: z.array(scan),
       parts: z.array(z.string()),
       size: z.int(),

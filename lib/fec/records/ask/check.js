@@ -1,10 +1,11 @@
 /** Brings a snapshot up to date without reading it again, where the provider has only added rows. */
 import { partition, sumBy, uniqWith } from 'es-toolkit';
+import { isConduit } from '../../../finance/counting';
 import { LARGEST_PAGE } from '../../requests';
 import { DAY_MS, dayAfter, firstDoubtfulDay } from '../store/loadDays';
 import { isSameRow, withPage } from '../store/pages';
 import { areDone, isWithin } from '../store/scans';
-import { emptySnapshot, isOutdated, rowsById, withRows } from '../store/snapshot';
+import { emptySnapshot, heldAmong, isOutdated, withRows } from '../store/snapshot';
 import { UNASKED_REQUESTS } from './limits';
 import { contains, matcher } from './matching';
 import {
@@ -25,10 +26,25 @@ const SHORT_STREAMS = [
   { holdsQuery: isOfRefunds, holdsRow: (row) => row.refund },
 ];
 
-/** The scans that no other scan contains. */
-function outermost(scans) {
-  const isInside = (scan) =>
-    scans.some((other) => contains(other.query, scan.query) && !contains(scan.query, other.query));
+/** The scans whose counts vouch for all the others. */
+function outermost({ scans, rows }) {
+  const isInAnother = (query) =>
+    scans.some((other) => contains(other.query, query) && !contains(query, other.query));
+  const copies = rows.filter(isConduit);
+  // A search by text spans streams, and is inside them if it found no copies.
+  const isInStreams = (query) =>
+    !query.contributor_type &&
+    !isOfRefunds(query) &&
+    !copies.some(matcher(query)) &&
+    [people(query), others(query)].every((part) =>
+      scans.some(
+        (other) =>
+          other.query.contributor_type &&
+          contains(other.query, part) &&
+          !contains(query, other.query),
+      ),
+    );
+  const isInside = ({ query }) => isInAnother(query) || isInStreams(query);
   return uniqWith(
     scans.filter((scan) => !isInside(scan)),
     (a, b) => contains(a.query, b.query),
@@ -36,7 +52,7 @@ function outermost(scans) {
 }
 
 function canCheck(snapshot) {
-  const counted = outermost(snapshot.scans);
+  const counted = outermost(snapshot);
   return (
     !isOutdated(snapshot) &&
     Math.abs(Date.now() - snapshot.begunAt) < LONGEST_LIFE_MS &&
@@ -48,7 +64,7 @@ function canCheck(snapshot) {
 
 /** The gifts that the provider loaded lately and the snapshot lacks. Undefined if they can't be told. */
 async function addedGifts(snapshot, all, fetchPage, counting) {
-  const held = rowsById(snapshot);
+  const held = new Map(snapshot.rows.map((row) => [row.id, row]));
   const since = (day) => ({
     query: { ...withoutConduits(all), min_load_date: day },
     sort: 'amount_desc',
@@ -106,7 +122,7 @@ function withShortStream(snapshot, { holdsQuery, holdsRow }, allPages) {
  */
 export async function checked(snapshot, fetchPage) {
   if (!canCheck(snapshot)) return undefined;
-  const [short, ofGifts] = partition(outermost(snapshot.scans), ({ query }) =>
+  const [short, ofGifts] = partition(outermost(snapshot), ({ query }) =>
     SHORT_STREAMS.some(({ holdsQuery }) => holdsQuery(query)),
   );
   const firstPages = (scans, size) =>
@@ -124,7 +140,7 @@ export async function checked(snapshot, fetchPage) {
   const grown = added.length ? { ...withRows(snapshot, added), scans } : snapshot;
   const agrees = ({ scan, count, exact, rows }) =>
     (exact ? count === scanWith(scan, added).count : !rows.length && !scan.count) &&
-    rows.every((row) => isSameRow(row, rowsById(grown).get(row.id) ?? {}));
+    rows.every((row) => isSameRow(row, heldAmong(grown, rows).get(row.id) ?? {}));
   if (!counts.every(agrees)) return undefined;
 
   const current = SHORT_STREAMS.reduce(

@@ -19,7 +19,8 @@ const bundlersIn = perSnapshot((snapshot) => {
   );
   const firms = countingIn(snapshot, 'corporate').map(({ contributorName }) => contributorName);
   return Object.keys(memos).filter(
-    (name) => memos[name] >= BUNDLERS_MEMOS && name.length > 2 && !firms.some(beginningsTest([name])),
+    (name) =>
+      memos[name] >= BUNDLERS_MEMOS && name.length > 2 && !firms.some(beginningsTest([name])),
   );
 });
 

@@ -7,7 +7,7 @@ import { listIn } from '../answer/list';
 import { compareReach, END, isSameScan, reachOf } from '../store/scans';
 import { finishingPlan, merged, nextPageInOrder, requestsFor } from './finishing';
 import { UNASKED_REQUESTS } from './limits';
-import { listedQueries, needsOf } from './needs';
+import { isSearchable, listedQueries, needsOf } from './needs';
 import { isOfRefunds } from './queries';
 
 /** The next page of each query that holds the list back. */
@@ -30,7 +30,9 @@ export function listPlan(snapshot, filter, { depth, asked, isCatchingUp }) {
   const refunds = rest.filter(
     (page) => isOfRefunds(page.query) && requestsFor([page]) < REQUESTS_PER_STEP,
   );
-  const lagging = rows.length < depth ? laggingPages(snapshot, filter, reach) : [];
+  const wantsMore =
+    rows.length < depth && (!filter.contributor || isSearchable(filter.contributor));
+  const lagging = wantsMore ? laggingPages(snapshot, filter, reach) : [];
   // Only a query's own first page gives the list's size.
   const first = [...lagging, ...rest].filter(({ isFirst }) => isFirst);
   const isLater = ({ isFirst }) => !isFirst;

@@ -6,7 +6,7 @@ import { REQUESTS_PER_STEP } from '../../load';
 import { LARGEST_PAGE } from '../../requests';
 import { rankingIn } from '../answer/ranking';
 import { countingIn, recordsIn } from '../answer/records';
-import { END, reachOf, scanOf } from '../store/scans';
+import { areDone, END, reachOf, scanOf } from '../store/scans';
 import { finishingPlan, isOrdinary, nextPageInOrder } from './finishing';
 import { FIRST_VIEW_REQUESTS } from './limits';
 import { isSearchable, listedQueries, needsOf } from './needs';
@@ -64,24 +64,38 @@ export function firstViewPlan(snapshot, filter, { asked }) {
   if (isOrdinary(snapshot))
     return finishingPlan(snapshot, streamsOf(snapshot, ['corrections', 'refunds']));
   const largest = largestGiftPages(snapshot);
-  return upTo(FIRST_VIEW_REQUESTS - asked.length, largest.length ? largest : lookupPages(snapshot, filter));
+  return upTo(
+    FIRST_VIEW_REQUESTS - asked.length,
+    largest.length ? largest : lookupPages(snapshot, filter),
+  );
 }
 
 /** A larger campaign's PAC and corporate figures: whatever they need that is short. */
 export function committeesPlan(snapshot, filter, { asked }) {
   const isShort = ({ query, isFirst }) =>
     isFirst || scanOf(snapshot, query).count <= STREAM_PAGES * LARGEST_PAGE;
-  const rest = [streamsOf(snapshot, ['others']), listedQueries(snapshot, { type: 'corporate' }), streamsOf(snapshot, ['refunds'])]
+  const rest = [
+    streamsOf(snapshot, ['others']),
+    listedQueries(snapshot, { type: 'corporate' }),
+    streamsOf(snapshot, ['refunds']),
+  ]
     .map((queries) => finishingPlan(snapshot, queries).filter(isShort))
     .find(({ length }) => length);
   // These pages can bring new leaders, so room is left to look them up.
-  const reading = upTo(FIRST_VIEW_REQUESTS - REQUESTS_PER_STEP - sumBy(snapshot.scans, ({ pages }) => pages), rest ?? []);
-  return reading.length ? reading : upTo(FIRST_VIEW_REQUESTS - asked.length, lookupPages(snapshot, filter));
+  const reading = upTo(
+    FIRST_VIEW_REQUESTS - REQUESTS_PER_STEP - sumBy(snapshot.scans, ({ pages }) => pages),
+    rest ?? [],
+  );
+  return reading.length
+    ? reading
+    : upTo(FIRST_VIEW_REQUESTS - asked.length, lookupPages(snapshot, filter));
 }
 
-/** Most of a tap goes where the most money is unseen, and the rest on any new leaders. */
+/** Most of a tap goes where the most money is unseen, and the rest on new leaders who may be too high. */
 export function loadMorePlan(snapshot, filter, { asked }) {
-  const lookups = asked.length > REQUESTS_PER_STEP / 2 ? lookupPages(snapshot, filter) : [];
+  const couldBeTooHigh = !areDone(snapshot, streamsOf(snapshot, ['corrections', 'refunds']));
+  const lookups =
+    couldBeTooHigh && asked.length > REQUESTS_PER_STEP / 2 ? lookupPages(snapshot, filter) : [];
   const unseen = ({ reach, unread }) => Math.abs(reach?.cents ?? Infinity) * unread;
   const richest = maxBy(receiptPages(snapshot), unseen);
   const next = richest ? [richest] : finishingPlan(snapshot, streamsOf(snapshot));

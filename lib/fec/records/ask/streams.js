@@ -29,10 +29,10 @@ const LINES = {
 };
 
 /** The forms that the committees should file, and any other that a row shows they did. */
-const formsIn = perSnapshot(({ scope, rows }) => {
+const formsIn = perSnapshot(({ scope, forms }) => {
   const officeOf = ({ type }) => (['H', 'S', 'P'].includes(type) ? type : scope.id[0]);
   const expected = scope.committees.map((it) => (officeOf(it) === 'P' ? 'F3P' : 'F3'));
-  return uniq([...expected, ...rows.map(({ form }) => form)]).filter((form) => form in LINES);
+  return uniq([...expected, ...forms]).filter((form) => form in LINES);
 });
 
 /** The query once for each line of these kinds. Old cycles cannot be asked by line, and are sifted. */

@@ -7,8 +7,8 @@ import { LARGEST_PAGE } from '../../requests';
 import { isByText, matcher } from '../ask/matching';
 import { FIRST_UNDATED } from '../ask/requests';
 import { firstDoubtfulDay } from './loadDays';
-import { compareReach, END, isSameScan, isWithin, reachOf, scanOf } from './scans';
-import { newestLoadDayAmong, rowsById, withRows } from './snapshot';
+import { compareReach, END, isSameScan, isWithin, reachOf, SCAN_ORDERS, scanOf } from './scans';
+import { heldAmong, newestLoadDayAmong, withRows } from './snapshot';
 
 /** Where a query's next page starts: past all that is held, with how many rows lie `before` it. */
 export function startOf(snapshot, { query, sort }) {
@@ -28,8 +28,7 @@ export function startOf(snapshot, { query, sort }) {
 export const isSameRow = (a, b) => JSON.stringify(a) === JSON.stringify(b);
 
 /** Whether there is a row that the snapshot holds differently, or should hold and does not. */
-export function hasStrangeRow(snapshot, rows) {
-  const held = rowsById(snapshot);
+export function hasStrangeRow(snapshot, rows, held = heldAmong(snapshot, rows)) {
   const claims = snapshot.scans
     .filter(({ missing }) => !missing)
     .map((scan) => ({ ...scan, matches: matcher(scan.query) }));
@@ -47,10 +46,10 @@ export function hasStrangeRow(snapshot, rows) {
 function dropsRow(snapshot, { query, sort, start, rows }, reach) {
   const ids = new Set(rows.map(({ id }) => id));
   const matches = matcher(query);
-  return snapshot.rows.some(
-    (row) =>
-      !isWithin(sort, start, row) && isWithin(sort, reach, row) && !ids.has(row.id) && matches(row),
-  );
+  const order = SCAN_ORDERS[sort];
+  const isInRange = (row) =>
+    (!start || order(row, start) > 0) && (reach === END || order(row, reach) <= 0);
+  return snapshot.rows.some((row) => isInRange(row) && !ids.has(row.id) && matches(row));
 }
 
 /** Newest first, the provider's pages stop short of undated rows, which are then read apart. */
@@ -89,12 +88,12 @@ export function withPage(snapshot, page, { forgiving } = {}) {
   const known = scanOf(snapshot, page.query);
   const count = known?.isCountExact ? known.count : scan.count;
   if (page.exact && rows.length > 0 && count !== page.count) return undefined;
-  if (hasStrangeRow(snapshot, rows)) return undefined;
+  const held = heldAmong(snapshot, rows);
+  if (hasStrangeRow(snapshot, rows, held)) return undefined;
   if (!page.unreadable && dropsRow(snapshot, page, scan.done ? END : scan.cursor)) return undefined;
 
   const addsUp = !scan.done || !page.exact || [0, scan.repeats].includes(count - scan.received);
   if (!addsUp && !forgiving) return undefined;
-  const held = rowsById(snapshot);
   return {
     ...withRows(
       snapshot,
