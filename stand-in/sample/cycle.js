@@ -143,7 +143,7 @@ function addCycle(faker, data, person, { cycle, firstCommittee, donors }) {
     data.committee_totals.push({
       ...asPac,
       committee_id: committees[0].committee_id,
-      all_loans_received: loans,
+      loans_and_loan_repayments_received: loans,
       transfers_from_affiliated_party: transfers,
     });
     return undefined;
