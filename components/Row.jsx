@@ -1,18 +1,19 @@
-import { ActivityIndicator, View } from 'react-native';
+import { View } from 'react-native';
 import { scaledWidth } from '../lib/device/platform';
 import { useAnnouncement } from '../lib/hooks/useAnnouncement';
-import { paletteStyles, usePalette } from '../lib/hooks/usePalette';
+import { paletteStyles } from '../lib/hooks/usePalette';
 import { space, TARGET } from '../lib/theme';
 import AppText from './AppText';
 import Icon from './Icon';
+import Spinner from './Spinner';
 import Touchable from './Touchable';
-import { whenChanged } from './whenChanged';
 
 /**
  * A row of a card: an icon, a label over captions, and a value, with any children below.
  * With `onPress` it ends in a chevron, unless `trailing` says otherwise. `tight` pads it less.
+ * `wide` gives a long label the whole line, and puts the value beside the first caption.
  */
-function PlainRow({
+export default function Row({
   icon,
   iconTone,
   label,
@@ -23,10 +24,13 @@ function PlainRow({
   onPress,
   trailing = onPress && 'forward',
   tight,
+  wide,
   children,
   ...props
 }) {
   const styles = useStyles();
+  const lines = captions.filter(Boolean);
+  const isValueBelow = wide && value && lines.length > 0;
   const content = (
     <>
       {icon && <Icon name={icon} tone={iconTone} />}
@@ -34,12 +38,17 @@ function PlainRow({
         <AppText
           variant={labelVariant}
           tone={tone}
-          style={value ? styles.beforeValue : styles.line}
+          style={value && !isValueBelow ? styles.beforeValue : styles.line}
         >
           {label}
         </AppText>
+        {isValueBelow && (
+          <AppText variant="caption" style={[styles.beforeValue, styles.onValuesBaseline]}>
+            {lines[0]}
+          </AppText>
+        )}
         {value}
-        {captions.filter(Boolean).map((caption, at) => (
+        {lines.slice(isValueBelow ? 1 : 0).map((caption, at) => (
           <AppText key={at} variant="caption" style={styles.line}>
             {caption}
           </AppText>
@@ -65,9 +74,6 @@ function PlainRow({
   );
 }
 
-const Row = whenChanged(PlainRow);
-export default Row;
-
 /** A row that does something in place. */
 export function ActionRow({ tone = 'accent', ...props }) {
   return <Row labelVariant="strong" tone={tone} iconTone={tone} trailing={null} {...props} />;
@@ -76,11 +82,10 @@ export function ActionRow({ tone = 'accent', ...props }) {
 /** A row that says what is going on: loading, or why there is nothing. */
 export function NoteRow({ busy, children }) {
   const styles = useStyles();
-  const palette = usePalette();
   useAnnouncement(!busy && children);
   return (
     <View role="status" style={styles.row}>
-      {busy && <ActivityIndicator aria-label="Loading" color={palette.secondary} />}
+      {busy && <Spinner />}
       <AppText tone="secondary">{children}</AppText>
     </View>
   );
@@ -116,5 +121,6 @@ const useStyles = paletteStyles((palette) => ({
   },
   line: { width: '100%' },
   beforeValue: { flexGrow: 1, flexBasis: scaledWidth(110) },
+  onValuesBaseline: { paddingTop: 2 },
   block: { gap: space.xs, paddingHorizontal: space.lg, paddingVertical: space.md },
 }));

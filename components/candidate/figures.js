@@ -1,10 +1,11 @@
 /** The figures of the totals card, in words that the card, its sheet and Share all use. */
-import { mapValues, uniqBy } from 'es-toolkit';
+import { compact, mapValues, uniqBy } from 'es-toolkit';
 import { OFFICES } from '../../lib/finance/candidates';
 import { cycleLabel } from '../../lib/finance/cycles';
 import { CATEGORY_LABELS } from '../../lib/finance/filings';
 import { categorySum, otherReceipts, ownMoney } from '../../lib/finance/totals';
-import { dayText } from '../../lib/format';
+import { counted, dayText, number, roundMoney } from '../../lib/format';
+import { PARTIAL, SO_FAR } from '../wording';
 
 const LARGE_SHARE = 0.1;
 
@@ -32,6 +33,39 @@ export function headlineOf(reported) {
 export const throughText = (reported) =>
   reported?.through && `Reported through ${dayText(reported.through)}`;
 
+/** A whole election's total, where it is not just this cycle's. Search results show this one. */
+export const electionText = (election, reported, format = roundMoney) =>
+  election?.receipts && election.receipts !== reported?.receipts
+    ? `${format(election.receipts)} for the ${election.year} election`
+    : undefined;
+
+/** How much of the candidate's own money was loans. */
+export function lentText(reported, format = roundMoney) {
+  const { candidateLoans } = reported;
+  if (!candidateLoans) return undefined;
+  return `${candidateLoans === ownMoney(reported) ? 'All' : format(candidateLoans)} of it lent`;
+}
+
+/**
+ * The count of a category's `records`, to stand under its `sum`. A reported sum is not theirs, so
+ * there the count comes with its own.
+ */
+export function countText(sum, records, hasTransfers) {
+  const { count, cents, exact, size } = records;
+  const contributions = counted(count, 'contribution');
+  if (sum.partial) return `${contributions} · ${PARTIAL}`;
+  if (!exact) {
+    const loaded =
+      size.certainty === 'about' ? `of about ${number(size.count)} loaded` : `loaded ${SO_FAR}`;
+    return `${number(count)} ${loaded}: ${roundMoney(cents)}`;
+  }
+  if (cents === sum.cents || !(count || cents)) return `${contributions} of $100 or more`;
+  const listed = hasTransfers
+    ? `${number(count)} listed, with transfers`
+    : `${contributions} listed`;
+  return `${listed}: ${roundMoney(cents)}`;
+}
+
 export const OTHER_NOTE =
   'Parties, other loans, federal funds, interest and money back from vendors';
 
@@ -46,20 +80,26 @@ export function otherSourcesOf(reported = {}) {
 
 export const committeeName = ({ formerName, name, id }) => formerName ?? name ?? id;
 
-/** What a reader must know about whose money this is, each `{ text, otherId }`. */
-export function committeeNotices({ scope, committees = [] }) {
-  const notices = committees.flatMap((committee) => {
-    const name = committeeName(committee);
-    if (committee.converted) {
-      const text = `${name} became a PAC${committee.name ? `, ${committee.name},` : ''} in ${cycleLabel(committee.cycle)}. Its reported totals include what it raised afterwards; its records count only until then.`;
-      return [{ text }];
-    }
-    return (committee.candidateIds ?? [])
-      .filter((id) => id !== scope.id)
-      .map((otherId) => ({
-        otherId,
-        text: `${name} is shared with a candidacy for ${OFFICES[otherId[0]] ?? 'office'}, ${otherId}. All its money shows for both.`,
-      }));
-  });
-  return uniqBy(notices, ({ text }) => text);
+function committeeNotices(committee) {
+  const name = committeeName(committee);
+  if (committee.converted) {
+    const text = `${name} became a PAC${committee.name ? `, ${committee.name},` : ''} in ${cycleLabel(committee.cycle)}. Its reported totals include what it raised afterwards; its records count only until then.`;
+    return [{ text }];
+  }
+  return committee.sharedWith.map((other) => ({
+    otherId: other.id,
+    text: `${name} is shared with ${other.name ? `${other.name}, a` : 'another'} candidate for ${OFFICES[other.id[0]] ?? 'office'}. All its money shows for both.`,
+  }));
 }
+
+const lagNotice = ({ through, recordsThrough } = {}) =>
+  recordsThrough && {
+    text: `Records go only through ${dayText(recordsThrough)}. The FEC is still processing those through ${dayText(through)}.`,
+  };
+
+/** What a reader of any list must know about whose money it is, and up to when: `{ text, otherId }`. */
+export const listNotices = ({ committees = [], reported }) =>
+  uniqBy(
+    compact([...committees.flatMap(committeeNotices), lagNotice(reported)]),
+    ({ text }) => text,
+  );

@@ -1,37 +1,27 @@
 /** Works out a candidate's cycle, committees and totals from whatever has loaded so far. */
-import { compact, pick, sortBy, uniq, uniqBy } from 'es-toolkit';
+import { pick, sortBy, without } from 'es-toolkit';
 import {
   ALL_CYCLES,
   candidateInCycle,
   cycleChoices,
   describesCycle,
-  electionFor,
-  isOpenCycle,
   openingCycle,
   rowInCycle,
 } from '../finance/cycles';
-import { combinedTotals, isFunded, mayBeCrowded } from '../finance/totals';
-import { committeesSource, convertedSource, periodsSource, totalsSource } from './campaignSources';
+import { isFunded } from '../finance/totals';
+import {
+  conversionLoads,
+  cyclesIn,
+  findCommittees,
+  findTotals,
+  isConverted,
+  valuesOf,
+} from './campaignCycle';
+import { committeesSource, periodsSource, totalsSource } from './campaignSources';
 import { isFresh } from './freshness';
 
 const MOST_ELECTIONS_LOOKED_UP = 3;
 
-const cyclesIn = (rows = []) => rows.map(({ cycle }) => cycle);
-
-// Format 1 saved no designation, and counted every committee that it listed.
-const isPrincipal = ({ designation = 'P' }) => designation === 'P';
-
-/** A cycle with no principal committee may have had one that became a PAC. */
-function conversionLoads(get, row, committees, cycles) {
-  const unled = cycles.filter(
-    (cycle) => !committees.some((it) => it.cycle === cycle && isPrincipal(it)),
-  );
-  return uniq(unled.map((cycle) => electionFor(row, cycle))).map((election) =>
-    get(convertedSource(row.id, election)),
-  );
-}
-
-const valuesOf = (loads) => loads.flatMap(({ value }) => value ?? []);
 const isSettled = ({ value, error }) => Boolean(value ?? error);
 
 /** The cycle to open on when none was chosen, or undefined until that is known. */
@@ -49,49 +39,32 @@ function findOpeningCycle(get, { row, election, totals, committees, totalsLag })
   if (!known) return undefined;
   const conversions = conversionLoads(get, row, known, unfunded);
   if (!conversions.every(isSettled)) return undefined;
-  return openingCycle(row, [...funded, ...cyclesIn(valuesOf(conversions))], election);
+  const converted = [...known.filter(isConverted), ...valuesOf(conversions)];
+  return openingCycle(row, [...funded, ...cyclesIn(converted)], election);
 }
 
-/** A cycle's committees, and the loads that they come from. */
-function findCommittees(get, { id, row, cycle, all }) {
-  if (!cycle || !all.value) return { loads: [all] };
-  const load = cycle <= all.value.cutOffAt ? get(committeesSource(id, cycle)) : all;
-  if (!load.value) return { loads: [load] };
-  const isWanted = (it) => (cycle === ALL_CYCLES ? isOpenCycle(it.cycle) : it.cycle === cycle);
-  const listed = load.value.committees.filter(isWanted);
-  if (!row && (cycle === ALL_CYCLES || !listed.some(isPrincipal))) return { loads: [load] };
-
-  const cycles = cycle === ALL_CYCLES ? cycleChoices(row, cyclesIn(listed)) : [cycle];
-  const conversions = conversionLoads(get, row, listed, cycles);
-  const loads = [load, ...conversions];
-  // What format 1 saved has no conversions, and must still open offline.
-  const canDoWithout = ({ error }) => error && load.outdated;
-  if (!conversions.every((it) => it.value || canDoWithout(it))) return { loads };
-  return {
-    loads: loads.filter((it) => !canDoWithout(it) || it === load),
-    committees: uniqBy(
-      [...listed, ...valuesOf(conversions).filter(isWanted)],
-      (it) => it.id + it.cycle,
-    ),
-    partial:
-      loads.some(({ unreadable }) => unreadable > 0) ||
-      load.value.cutOffAt >= (cycle === ALL_CYCLES ? 1 : cycle),
-  };
+/** Adds `sharedWith`: the other candidates, each `{ id, name }`, who are credited with its money. */
+function withOtherCandidates(get, id, committee) {
+  const others = isConverted(committee) ? [] : without(committee.candidateIds ?? [], id);
+  const nameOf = (other) => get(periodsSource(other)).value?.[0]?.name;
+  return { ...committee, sharedWith: others.map((other) => ({ id: other, name: nameOf(other) })) };
 }
 
-const scopeOf = (id, cycle, { committees, partial }) => ({
+const scopeOf = (id, cycle, { committees, partial }, { refunds }) => ({
   id,
   cycle,
   committees: sortBy(committees, ['id', 'cycle']).map((it) =>
     pick(it, ['id', 'type', 'cycle', 'converted']),
   ),
   partial,
+  refunds,
 });
 
 /**
  * `get(source)` gives a source's load as it stands, and notes that it is needed. `opened` is the
  * load of the search row that was tapped, if any. `withStatus` spends a request, where one is
- * needed, on the cycle's own status. `scope` is what records are asked for.
+ * needed, on the cycle's own status. `scope` is what records are asked for. It waits for the totals,
+ * which say where refunds are, unless `totalsLag`.
  */
 export function resolveCampaign(
   get,
@@ -111,13 +84,11 @@ export function resolveCampaign(
 
   const found = findCommittees(get, { id, row, cycle, all });
   const { committees } = found;
-  const ownTotals = totals.value?.find((it) => it.cycle === cycle);
-  // While a converted committee is looked for, the candidate's own totals may be only a small part.
-  const mayBeAll = committees || (found.loads.length === 1 && ownTotals && isFunded(ownTotals));
-  const parts = compact([ownTotals, ...(committees ?? []).map((it) => it.totals)]);
-  const reported = totals.value && mayBeAll ? combinedTotals(parts) : undefined;
+  const figures = findTotals(get, { id, cycle, committees });
+  const isScopeKnown = committees && (totalsLag || figures.loads.every(isSettled));
 
-  const filedCycles = cyclesIn(totals.value ?? all.value?.committees);
+  const listed = all.value?.committees ?? [];
+  const filedCycles = cyclesIn([...(totals.value ?? listed), ...listed.filter(isConverted)]);
   return {
     candidate:
       row &&
@@ -127,13 +98,13 @@ export function resolveCampaign(
     notFound: !row && periods?.value?.length === 0 && !periods.unreadable,
     cycle,
     cycles: row ? cycleChoices(row, [...filedCycles, likelyCycle]) : [],
-    committees,
-    scope: committees && scopeOf(id, cycle, found),
-    reported,
-    hasNoTotals: Boolean(totals.value && !totals.unreadable && committees && !reported),
-    crowded: mayBeCrowded(reported),
+    committees: committees?.map((it) => withOtherCandidates(get, id, it)),
+    scope: isScopeKnown ? scopeOf(id, cycle, found, figures) : undefined,
+    reported: figures.reported,
+    hasNoTotals: Boolean(figures.hasNone),
     periods,
     totals,
+    totalsLoads: figures.loads,
     committeeLoads: found.loads,
   };
 }

@@ -1,5 +1,7 @@
 import { compact } from 'es-toolkit';
-import { cameThroughTransfer, isCandidatesOwn, isCorrection } from './counting';
+import { dotted } from '../format';
+import { cameThroughTransfer, isCandidatesOwn, isCorrection, isRefund } from './counting';
+import { electionName, electionOf, NO_YEAR } from './elections';
 
 const MONTHS =
   'January February March April May June July August September October November December';
@@ -54,32 +56,38 @@ export const CATEGORY_LABELS = {
   other: 'Other',
 };
 
-const ELECTIONS = {
-  P: 'Primary',
-  G: 'General',
-  R: 'Runoff',
-  S: 'Special',
-  C: 'Convention',
-  E: 'Recount',
-  O: 'Other election',
-};
-
 export const typeLabel = (row) =>
   row.category === 'other' && isCandidatesOwn(row) ? 'Candidate' : CATEGORY_LABELS[row.category];
 
-/** "P2024" as "Primary 2024". A code that is not known is shown as filed. */
-export function electionLabel({ election }) {
-  const [, kind, year] = /^([A-Z])(\d{4})?$/.exec(election) ?? [];
-  return ELECTIONS[kind] ? compact([ELECTIONS[kind], year]).join(' ') : election;
-}
+/** "Primary 2024". A code that is not known is shown as filed. */
+export const electionLabel = (row) =>
+  electionOf(row) ? electionName(electionOf(row).replace(NO_YEAR, '')) : row.election;
 
 export const THROUGH_TRANSFER = 'Through a transfer';
 
-/** What sets a row that counts apart from a direct gift. */
+const IN_KIND = /\bIN[- ]?KIND\b/i;
+const DEBT = /\bDEBTS?\b/i;
+
+const says = (pattern, ...texts) => texts.some((text = '') => pattern.test(text));
+
+/** What sets a record that counts apart from money given directly for a coming election. */
 export function countingNote(row) {
-  if (cameThroughTransfer(row)) return THROUGH_TRANSFER;
-  return isCorrection(row) ? 'Correction' : undefined;
+  if (isRefund(row)) return row.cents < 0 ? 'Refund' : 'Voided refund';
+  if (isCorrection(row)) return 'Correction';
+  if (!row.counts) return undefined;
+  const { description, memoText, electionText } = row;
+  return (
+    dotted(
+      cameThroughTransfer(row) && THROUGH_TRANSFER,
+      says(IN_KIND, description, memoText) && 'In kind',
+      says(DEBT, electionText, description, memoText) && 'Toward old debt',
+    ) || undefined
+  );
 }
+
+/** The register's connected organization or affiliated committee. Many write that they have none. */
+export const connectedName = ({ registered: { connected } = {} }) =>
+  /^\W*(NONE|N\W?A|BLANK)\W*$/i.test(connected) ? undefined : connected;
 
 export const entityLabel = ({ entityType }) => ENTITIES[entityType] ?? entityType;
 
@@ -89,7 +97,7 @@ export function reportLabel({ reportType, reportYear }) {
 }
 
 export const filingLineLabel = ({ line, lineLabel }) =>
-  compact([line && `Line ${line}`, lineLabel]).join(': ');
+  lineLabel ? lineLabel + (line ? ` (line ${line})` : '') : line && `Line ${line} of the report`;
 
 /** The address of the filing's image, if it is one of the FEC's own. */
 export const filingAddress = ({ filingUrl = '' }) =>

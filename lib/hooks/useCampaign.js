@@ -1,10 +1,10 @@
 import { useEffect, useState } from 'react';
 import { resolveCampaign } from '../fec/campaign';
-import { periodsSource, tallySource } from '../fec/campaignSources';
+import { resolveElections } from '../fec/campaignElections';
+import { committeesSource, periodsSource, tallySource, totalsSource } from '../fec/campaignSources';
 import { candidatePage, committeePage } from '../fec/website';
 import { keepOpenedRow, useOpenedRow } from './useOpenedRow';
-import { preloadResolved, reload, useResolved, useSource } from './useSource';
-import { prepareSummary } from './useSummary';
+import { preload, reload, useResolved, useSource } from './useSource';
 
 const WAIT_FOR_TOTALS_MS = 1000;
 
@@ -13,11 +13,11 @@ async function refreshHeader(id) {
   if (newest) await keepOpenedRow(newest, fetchedAt);
 }
 
-/** Hands a search row to the Candidate screen for its header, and starts on its top contributors. */
-export async function prepareCandidate(row, fetchedAt, election) {
-  const opened = await keepOpenedRow(row, fetchedAt);
-  const resolve = (get) => resolveCampaign(get, { id: row.id, election, opened, withStatus: true });
-  prepareSummary(await preloadResolved(resolve, ({ scope, totals }) => scope && !totals.busy));
+/** Hands a search row to the Candidate screen for its header, and starts on its figures. */
+export function prepareCandidate(row, fetchedAt) {
+  preload(totalsSource(row.id));
+  preload(committeesSource(row.id));
+  return keepOpenedRow(row, fetchedAt);
 }
 
 /**
@@ -30,9 +30,9 @@ export function useCampaign(id, cycle, { election, withStatus } = {}) {
   const campaign = useResolved((get) =>
     resolveCampaign(get, { id, cycle, election, opened, withStatus, totalsLag }),
   );
-  const { candidate, periods, totals, committeeLoads, committees = [] } = campaign;
+  const { candidate, periods, totalsLoads, committeeLoads, committees = [] } = campaign;
 
-  const awaitsTotals = !totals.value && Boolean(committeeLoads[0].value);
+  const awaitsTotals = totalsLoads.some(({ value }) => !value) && Boolean(committeeLoads[0].value);
   useEffect(() => {
     const timer = awaitsTotals && setTimeout(() => setTotalsLag(true), WAIT_FOR_TOTALS_MS);
     return () => clearTimeout(timer);
@@ -46,10 +46,14 @@ export function useCampaign(id, cycle, { election, withStatus } = {}) {
   return {
     ...campaign,
     header,
-    loads: [header, totals, ...committeeLoads],
+    loads: [header, ...totalsLoads, ...committeeLoads],
     sitePages: [candidatePage(id, campaign.cycle), ...converted.map(committeePage)],
   };
 }
+
+/** A campaign's totals over its cycles. See `resolveElections`. */
+export const useElections = (campaign, options) =>
+  useResolved((get) => resolveElections(get, campaign, options));
 
 /** With no committee nothing is asked, since every campaign's tally would come back. */
 export const useTally = (field, scope) =>
