@@ -87,7 +87,7 @@ test("the platform's date picker is bounded by the cycle and gives a local day",
   });
   act(() => picker.onValueChange({}, new Date(2024, 9, 1, 23, 30)));
   if (Platform.OS === 'ios') await press('Done');
-  await press('Apply · 1 record');
+  await press('Apply · 1 contribution');
   expect(await see('1 contribution')).toBeOnTheScreen();
   expect(screen.getByText('From Oct 1, 2024')).toBeOnTheScreen();
 });

@@ -1,7 +1,14 @@
 /** The specification's twelve acceptance checks. */
 const { campaignWith, ID } = require('../testing/campaigns');
 const { expectedList } = require('../testing/oracle');
-const { expect, SENATOR_LIST, SENATOR_ROWS, settled, test } = require('./fixtures');
+const {
+  expect,
+  expectExactSummary,
+  SENATOR_LIST,
+  SENATOR_ROWS,
+  settled,
+  test,
+} = require('./fixtures');
 const { tour } = require('./tour');
 
 const pageColour = (page) =>
@@ -39,7 +46,7 @@ test('2. Every corporate row has the corporate icon and is at least $100', async
 
 test('3. A minimum of 50 is refused without a request', async ({ app, standIn }) => {
   await app.open(SENATOR_LIST);
-  await app.id('list-summary').waitFor();
+  await expectExactSummary(app, SENATOR_ROWS);
   const before = standIn.requests.length;
   await app.filter({ 'Min amount': '50' });
   await expect(app.text('Minimum is $100')).toBeInViewport();

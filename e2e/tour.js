@@ -59,16 +59,31 @@ async function tour(app, page, look) {
   await app.button(/Explain/).click();
   await stop('figures', app.sheet('About these figures'));
   await closeSheet();
+  await app.button(/^Compare/).click();
+  await stop('cycles', page.getByRole('dialog'));
+  await closeSheet();
   await app.id('top-contributor').last().scrollIntoViewIfNeeded();
   await stop('top-contributors', app.id('top-contributor'));
-  for (const tally of ['Employers', 'States']) {
-    await app.choose(tally);
+  for (const type of ['People', 'PACs']) {
+    await app.button(type).click();
+    await stop(type.toLowerCase(), app.id('top-contributor'));
+  }
+  for (const ranking of ['Employers', 'States']) {
+    await app.choose(ranking);
     await app.id('breakdown-row').nth(4).scrollIntoViewIfNeeded();
-    await stop(tally.toLowerCase(), app.id('breakdown-row'));
+    await stop(ranking.toLowerCase(), app.id('breakdown-row'));
   }
 
   await app.follow(app.button('All contributions'));
   await stop('contributions', app.id('list-summary'));
+  await app.button('Group by').click();
+  await stop('group-by', app.sheet('Group by'));
+  await closeSheet();
+  for (const group of ['Contributor', 'Quarter']) {
+    await app.pick('Group by', group);
+    await stop(`by-${group.toLowerCase()}`, app.id('group-row'));
+  }
+  await app.pick('Group by', 'No groups');
   await app.button('Share').click();
   await stop('share', app.sheet('Share'));
   await closeSheet();
@@ -79,11 +94,11 @@ async function tour(app, page, look) {
   await app.id('filter-employer').fill('s');
   await stop('filters-more', app.id('filter-employer'));
   await app.id('filters-apply').click();
-  await stop('filtered', app.id('employer-subtotal'));
+  await stop('filtered', app.id('match-row'));
   await app.follow(app.id('contribution-row').first());
   await stop('detail', app.text('Receiving committee'));
   await app.follow(app.button(/^More from this contributor/));
-  await stop('all-cycles', app.id('cycle-subtotal'));
+  await stop('all-cycles', app.id('list-summary'));
 
   await app.back();
   await app.back();

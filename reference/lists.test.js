@@ -64,7 +64,7 @@ test('PACs group by their registered kind', () => {
   const kinds = dollarsBy(idaho(SIMPSON, 2024, { type: 'pac', group: 'kind' }).groups);
   expect(kinds).toMatchObject({ 'Companies’ PACs': 381_300, 'Unions’ PACs': 44_500 });
   expect(figures(recordsOf('idaho', SIMPSON, 2024), { kind: 'company' }).notes).toEqual([
-    '$376,300 given directly and $5,000 through transfers',
+    '$376,300 direct, $5,000 through transfers',
   ]);
 });
 
@@ -117,7 +117,7 @@ test('a gift that says "SEE BELOW" is linked to the memo below it', () => {
 test('joint fundraising has a sum of its own, outside the reported total', () => {
   const records = recordsOf('contributors/casar');
   expect(figures(records, {}).notes).toEqual([
-    '$750,164.50 given directly and $24,500 through transfers, less $1,000 refunded',
+    '$750,164.50 direct, $24,500 through transfers, less $1,000 refunded',
   ]);
   const [totals] = dataOf('contributors/casar.json.gz').candidate_totals;
   const reported = { individual: Math.round(totals.individual_contributions * 100) };

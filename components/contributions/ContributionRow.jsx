@@ -19,9 +19,10 @@ export default function ContributionRow({ item: row, filter, onOpen }) {
   const name = row.contributorName ?? 'Name not reported';
   const facts = [
     row.date ? dayText(row.date) : 'Date not reported',
-    kindLabel(row) ?? typeLabel(row),
+    typeLabel(row),
     electionLabel(row),
   ];
+  const behind = kindLabel(row) ?? row.employer;
   const note = noteOn(row, filter);
   return (
     <Row
@@ -30,8 +31,8 @@ export default function ContributionRow({ item: row, filter, onOpen }) {
       iconTone={row.category}
       label={name}
       value={<Money cents={row.cents} variant={row.counts ? 'strong' : 'body'} />}
-      captions={[dotted(...facts), row.employer]}
-      aria-label={spoken(name, money(row.cents), ...facts, row.employer, note)}
+      captions={[dotted(...facts), behind]}
+      aria-label={spoken(name, money(row.cents), ...facts, behind, note)}
       onPress={() => onOpen(row)}
     >
       {note ? <Badge>{note}</Badge> : null}

@@ -36,6 +36,7 @@ import { describeList } from './describeList';
 import GroupRow, { scaleOf } from './GroupRow';
 import ListHeader from './ListHeader';
 import { emptyMessage, listNotes, reportsEndText } from './listNotes';
+import { figuresOf } from './listWording';
 
 function EmptyList({ campaign, filter, answer, onChange }) {
   return (
@@ -77,6 +78,10 @@ export default function ContributionsScreen({ link }) {
   function openRecord(row) {
     keepContribution({ ...row, passedOnBy: passedOnBy(row, answer.records) }, list);
     openScreen(contributionLink({ id, cycle: row.cycle, record: row.id }));
+  }
+  function titleOf(other) {
+    const known = answer?.exactListOf(other);
+    return known && figuresOf(known, other).title;
   }
 
   const name = candidate?.name ?? id;
@@ -150,7 +155,7 @@ export default function ContributionsScreen({ link }) {
         open={editing}
         {...{ filter, cycle }}
         home={candidate?.state}
-        countOf={list.countOf}
+        titleOf={titleOf}
         onApply={apply}
         onClose={() => setEditing(false)}
       />

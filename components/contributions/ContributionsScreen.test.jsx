@@ -76,11 +76,11 @@ test('a segment keeps its control, and its list accounts for the reported total'
   await summarySays('5 contributions$9,900.00');
   const segment = screen.getByRole('radio', { name: 'Individual' });
   fireEvent.press(segment);
-  await summarySays('$4,600 given directly and $500 through transfers, less $200 refunded');
+  await summarySays('$4,600 direct, $500 through transfers, less $200 refunded');
   expect(segment).toBeOnTheScreen();
   expect(
     await see(
-      'The campaign reported $5,650 from individuals: $4,600 given directly, $1,000 unitemized and $50 not in this list, such as amounts under $100.',
+      'The campaign reported $5,650 from individuals: the direct sum, plus $1,000 unitemized and $50 not listed, such as amounts under $100.',
     ),
   ).toBeOnTheScreen();
 });
@@ -129,10 +129,10 @@ test('Filters chooses an election, and records besides contributions', async () 
   await press('Filters');
   await press('General');
   await press('Largest first');
-  await press(/^Apply/);
+  await press('Apply · 1 contribution');
   await summarySays('1 contribution$1,000.00');
   await press('Filters (1)');
-  await press('General');
+  fireEvent.press(screen.getByRole('button', { name: 'General', selected: true }));
   await press('Candidate’s own money');
   await press(/^Apply/);
   await summarySays('1 record$50,000.00');

@@ -3,12 +3,12 @@ import { changed } from '../../lib/finance/filters';
 import AppText from '../AppText';
 import Card, { Footnote } from '../Card';
 import { LastUpdated } from '../Freshness';
-import { useLoadAll } from '../LoadAllRow';
 import ProblemRow from '../Problem';
 import Row from '../Row';
 import ListControls from './ListControls';
 import ListMatches from './ListMatches';
 import ListSummary from './ListSummary';
+import { useLoadAll } from './LoadAllButton';
 
 /** Everything above a list's first row. `subject` changes when the list becomes another. */
 export default function ListHeader({

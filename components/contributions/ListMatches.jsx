@@ -25,6 +25,7 @@ export default function ListMatches({ field, noun, entries, filter, exact, onTog
             <Row
               key={key}
               tight
+              wide
               testID="match-row"
               role="checkbox"
               aria-checked={included}

@@ -4,40 +4,17 @@ import { money, spoken } from '../../lib/format';
 import { useAnnouncement } from '../../lib/hooks/useAnnouncement';
 import { space } from '../../lib/theme';
 import AppText from '../AppText';
-import Icon from '../Icon';
-import { STAGE_LABELS } from '../LoadAllRow';
 import Money from '../Money';
 import Spinner from '../Spinner';
-import Touchable from '../Touchable';
 import { PARTIAL } from '../wording';
 import { figuresOf } from './listWording';
-
-function LoadAllButton({ stage, progress, onPress }) {
-  return (
-    <Touchable
-      aria-label={STAGE_LABELS[stage] ?? 'Load all for the exact sum'}
-      style={styles.button}
-      onPress={onPress}
-    >
-      {stage === 'done' ? (
-        <Icon name="check" size={20} />
-      ) : (
-        <View style={styles.action}>
-          {progress && <Spinner />}
-          <AppText variant="strong" tone="accent">
-            {STAGE_LABELS[stage] ?? 'Load all'}
-          </AppText>
-        </View>
-      )}
-      {progress && <AppText variant="caption">{progress}</AppText>}
-    </Touchable>
-  );
-}
+import LoadAllButton from './LoadAllButton';
 
 /** The line above a list with its count and sum, and beside it the way to make them exact. */
 export default function ListSummary({ list, filter, loadAll }) {
   const { exact } = list.value;
   const { title, cents, notes } = figuresOf(list.value, filter);
+  const isTooLong = !list.value.done && list.unread > 0 && !list.canLoadAll;
   const hasSum = cents !== undefined;
   useAnnouncement(spoken(title, exact ? hasSum && money(cents) : PARTIAL));
   return (
@@ -51,7 +28,9 @@ export default function ListSummary({ list, filter, loadAll }) {
         </View>
         {notes.map((note) => (
           <AppText key={note} variant="caption">
-            {note}
+            {isTooLong && note.startsWith(PARTIAL)
+              ? `${note}. Add filters for an exact sum.`
+              : note}
           </AppText>
         ))}
       </View>
@@ -66,6 +45,4 @@ const styles = StyleSheet.create({
   line: { ...wrapping, alignItems: 'center', paddingHorizontal: space.xs, paddingTop: space.xs },
   summary: { flexGrow: 1, flexShrink: 1, flexBasis: scaledWidth(180), gap: 2 },
   figures: { ...wrapping, justifyContent: 'space-between' },
-  button: { alignItems: 'flex-end', maxWidth: '100%' },
-  action: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
 });

@@ -29,19 +29,21 @@ const REPORTED = {
   transfers: { what: 'in transfers', differs: '' },
 };
 
-function gapText({ source, total, parts }, { transferred }) {
+function gapText({ source, total, parts }, { sum, transferred }) {
   const { what, differs, otherTypes } = REPORTED[source];
   const reported = `The campaign reported ${shortMoney(total)} ${what}`;
   if (!parts) return `${reported}.${differs}`;
   const part = (cents, words) => cents > 0 && `${shortMoney(cents)} ${words}`;
-  const known = inWords([
-    part(parts.listed, transferred ? 'given directly' : 'listed here'),
+  const listed = transferred
+    ? 'the direct sum'
+    : `this sum${sum.refunded ? ' before refunds' : ''}`;
+  const more = inWords([
     part(parts.unitemized, 'unitemized'),
     part(parts.otherTypes, otherTypes),
-    part(parts.rest, 'not in this list, such as amounts under $100'),
+    part(parts.rest, 'not listed, such as amounts under $100'),
   ]);
-  const over = part(-parts.rest, 'more than the reported total.');
-  return `${reported}${known && `: ${known}`}.${over ? ` That comes to ${over}` : ''}`;
+  const less = part(-parts.rest, 'that its records do not explain');
+  return `${reported}: ${compact([listed, more && `plus ${more}`, less && `less ${less}`]).join(', ')}.`;
 }
 
 /** Dates past the last report find nothing, though money may have come in. */

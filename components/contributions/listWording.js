@@ -46,7 +46,7 @@ export const partText = (sum, filter, exact) =>
 function makeUpText({ sum: { count, cents, refunded, corrections }, transferred }) {
   const direct = shortMoney(cents - refunded - transferred);
   const given = transferred
-    ? `${direct} given directly and ${shortMoney(transferred)} through transfers`
+    ? `${direct} direct, ${shortMoney(transferred)} through transfers`
     : `${direct} given`;
   const less = refunded < 0 ? `, less ${shortMoney(-refunded)} refunded` : '';
   return (

@@ -4,7 +4,7 @@ import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { dismissedDraft, readDraft } from '../../lib/finance/filterDraft';
 import { textsOf } from '../../lib/finance/filters';
-import { counted, dotted } from '../../lib/format';
+import { dotted } from '../../lib/format';
 import Button from '../Button';
 import Scroller from '../Scroller';
 import Sheet from '../Sheet';
@@ -12,9 +12,10 @@ import FilterFields from './FilterFields';
 
 /**
  * Edits a draft of the filter. Nothing changes, and nothing is requested, until Apply passes. It
- * stays mounted while closed, so that a dismissed draft is offered again.
+ * stays mounted while closed, so that a dismissed draft is offered again. `titleOf` says what a
+ * filter would list, if the device knows.
  */
-export default function FiltersSheet({ open, filter, cycle, home, countOf, onApply, onClose }) {
+export default function FiltersSheet({ open, filter, cycle, home, titleOf, onApply, onClose }) {
   const [draft, setDraft] = useState(() => textsOf(filter));
   const [refused, setRefused] = useState({ errors: {}, times: 0 });
   const [rewrites, setRewrites] = useState(0);
@@ -23,7 +24,6 @@ export default function FiltersSheet({ open, filter, cycle, home, countOf, onApp
   const read = readDraft(draft, filter, { cycle, decimalMark: getLocales()[0].decimalSeparator });
   // A refusal's message goes once it is no longer true, and no new one comes while typing.
   const errors = pickBy(refused.errors, (message, name) => message === read.errors?.[name]);
-  const matches = read.filter && countOf(read.filter);
 
   const edit = (changes) => setDraft((current) => ({ ...current, ...changes }));
   function rewrite(changes) {
@@ -45,7 +45,7 @@ export default function FiltersSheet({ open, filter, cycle, home, countOf, onApp
       <Button kind="outlined" label="Reset" onPress={() => rewrite(textsOf({}))} />
       <Button
         testID="filters-apply"
-        label={dotted('Apply', matches !== undefined && counted(matches, 'record'))}
+        label={dotted('Apply', read.filter && titleOf(read.filter))}
         style={styles.apply}
         onPress={apply}
       />

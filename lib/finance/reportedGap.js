@@ -16,8 +16,8 @@ const TOTALS = [
 ];
 
 /**
- * For a list that a reported total opens, its `source` and `total`. An exact list also gets `parts`
- * that add up to the total: `listed`, `unitemized`, `otherTypes` and `rest`.
+ * For a list that a reported total opens, its `source` and `total`. An exact list also gets the
+ * `parts` of the total beyond its direct gifts: `unitemized`, `otherTypes` and the `rest`.
  */
 export function reportedGap(reported, filter, { sum, transferred, records, exact, whole }) {
   const { source, purpose } =
@@ -32,5 +32,5 @@ export function reportedGap(reported, filter, { sum, transferred, records, exact
   const unitemized = (source === 'individual' && reported.unitemized) || 0;
   const otherTypes = whole ? tally(records.filter(isOfOtherType)).cents : 0;
   const rest = total - listed - unitemized - otherTypes;
-  return { source, total, parts: { listed, unitemized, otherTypes, rest } };
+  return { source, total, parts: { unitemized, otherTypes, rest } };
 }

@@ -15,7 +15,6 @@ export function useContributions(scope, filter) {
     holdsMore: value?.rows.length > depth,
     stalled: value?.rows.length < depth && !value.ended && !load.busy && !load.error,
     sitePages: () => receiptsPages(scope, filter, value?.rows),
-    countOf: (other) => value?.countOf(other),
   };
 }
 

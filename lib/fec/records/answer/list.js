@@ -56,11 +56,9 @@ export const listIn = perSnapshot((snapshot, filter) => {
     exact: areExact(snapshot, needs),
     whole: areExact(snapshot, streamsOf(snapshot)),
     lacksRefunds: !areDone(snapshot, needs.filter(isOfRefunds)),
-    /** The number of records under another filter, if the device knows it exactly. */
-    countOf: (other) =>
-      areExact(snapshot, needsOf(snapshot, other))
-        ? listIn(snapshot, other).rows.length
-        : undefined,
+    /** The list under another filter, if the device knows it exactly. */
+    exactListOf: (other) =>
+      areExact(snapshot, needsOf(snapshot, other)) ? listIn(snapshot, other) : undefined,
     size: done ? { count: list.rows.length, certainty: 'exact' } : estimatedSize(snapshot, filter),
   };
 });

@@ -1,6 +1,6 @@
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
-import { campaignWith, ID, many } from '../testing/campaigns';
-import { launch, see, SLOWLY, withPhoneApp } from '../testing/phoneApp';
+import { campaignWith, ID, many } from '../../testing/campaigns';
+import { launch, see, SLOWLY, withPhoneApp } from '../../testing/phoneApp';
 
 const phone = withPhoneApp(campaignWith(many(350)));
 
