@@ -1,12 +1,14 @@
-const compare = (a, b) => Number(a > b) - Number(a < b);
+/** Ids are too long for numbers. */
+export function byId({ id: a }, { id: b }) {
+  if (a === b) return 0;
+  return a.length - b.length || (a < b ? -1 : 1);
+}
 
-// Ids are too long for numbers.
-export const byId = (a, b) => a.id.length - b.id.length || compare(a.id, b.id);
-
-const byDate = (direction) => (a, b) =>
-  a.date && b.date
-    ? direction * (compare(a.date, b.date) || byId(a, b))
-    : compare(!a.date, !b.date) || byId(a, b);
+const byDate = (direction) => (a, b) => {
+  if (!a.date || !b.date) return Number(!a.date) - Number(!b.date) || byId(a, b);
+  if (a.date === b.date) return direction * byId(a, b);
+  return a.date < b.date ? -direction : direction;
+};
 
 const bySize = (a, b) =>
   Math.abs(a.cents) - Math.abs(b.cents) || a.cents - b.cents || Math.sign(a.cents) * byId(a, b);

@@ -8,9 +8,10 @@ const standing = (record) => Number(isGift(record)) - Number(Boolean(record.refu
 export function describesBetter(record, other) {
   if (!other) return true;
   const ahead = standing(record) - standing(other);
-  return ahead
-    ? ahead > 0
-    : `${record.date ?? ''} ${record.id}` > `${other.date ?? ''} ${other.id}`;
+  if (ahead) return ahead > 0;
+  const day = record.date ?? '';
+  const otherDay = other.date ?? '';
+  return day === otherDay ? record.id > other.id : day > otherDay;
 }
 
 /**
