@@ -4,7 +4,9 @@ const path = require('node:path');
 const sirv = require('sirv');
 const { startStandIn } = require('../stand-in/server');
 
-const FOLDER = path.join(__dirname, '../.build/sample');
+const PROJECT = path.join(__dirname, '..');
+
+const buildOf = (project) => path.join(project, '.build/sample');
 
 function buildSampleApp() {
   const env = {
@@ -26,13 +28,17 @@ function buildSampleApp() {
     '--platform',
     'web',
     '--output-dir',
-    FOLDER,
+    buildOf(PROJECT),
   ];
   console.log('Building the app for the browser…');
   execFileSync(process.execPath, args, { env, stdio: ['ignore', 'ignore', 'inherit'] });
 }
 
-const serveSampleApp = (options) =>
-  startStandIn({ ...options, site: sirv(FOLDER, { single: true, etag: true, ignores: false }) });
+/** `project` may be another checkout, whose own build is then served. */
+const serveSampleApp = (options, project = PROJECT) =>
+  startStandIn({
+    ...options,
+    site: sirv(buildOf(project), { single: true, etag: true, ignores: false }),
+  });
 
-module.exports = { buildSampleApp, serveSampleApp };
+module.exports = { buildSampleApp, PROJECT, serveSampleApp };
