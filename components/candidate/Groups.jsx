@@ -18,7 +18,7 @@ const rowOf = ({ key, label, cents, count, filter }) => ({
 });
 
 /** The largest contributions load first, so there are no bars to compare until the list is whole. */
-function GroupCard({ title, rows, isWhole, note, onOpen, children }) {
+function GroupCard({ title, rows, isWhole, isRough, note, onOpen, children }) {
   if (!rows.length) return null;
   const bars = isWhole ? barsOf(rows) : [];
   return (
@@ -28,7 +28,7 @@ function GroupCard({ title, rows, isWhole, note, onOpen, children }) {
           <RankedRow
             key={key}
             testID="group-row"
-            {...{ label, cents }}
+            {...{ label, cents, isRough }}
             hedge={filter && !isWhole && SO_FAR}
             captions={[caption]}
             bar={bars[at]}
@@ -83,8 +83,9 @@ export function Bundlers({ summary, onOpen }) {
     <GroupCard
       title="Passed on by"
       rows={bundlers.slice(0, MOST_BUNDLERS)}
+      isRough
       isWhole={summary.done}
-      note="About what each collected from others and passed on, besides ActBlue and WinRed. It counts under the people who gave it."
+      note="What each collected from others and passed on, besides ActBlue and WinRed. It counts under the people who gave it."
       onOpen={onOpen}
     >
       {bundlers.length > MOST_BUNDLERS && (

@@ -13,9 +13,10 @@ export function barsOf(rows) {
 }
 
 /** A name or a group with its sum. A `hedge` such as "so far" follows a sum that is not final. */
-export default function RankedRow({ label, cents, hedge, captions = [], bar, ...props }) {
+export default function RankedRow({ label, cents, isRough, hedge, captions = [], bar, ...props }) {
   const amount = (
     <View style={styles.amount}>
+      {isRough && <AppText variant="caption">{'about '}</AppText>}
       <Money short cents={cents} />
       {hedge && <AppText variant="caption">{` ${hedge}`}</AppText>}
     </View>
@@ -24,7 +25,7 @@ export default function RankedRow({ label, cents, hedge, captions = [], bar, ...
     <Row
       {...{ label, captions }}
       value={amount}
-      aria-label={spoken(label, shortMoney(cents), hedge, ...captions)}
+      aria-label={spoken(label, (isRough ? 'about ' : '') + shortMoney(cents), hedge, ...captions)}
       {...props}
     >
       {bar !== undefined && <Bar parts={[{ tone: 'accent', share: bar }]} />}
