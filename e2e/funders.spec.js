@@ -1,5 +1,5 @@
-/** Who funds a candidate: the first view, the tallies, and following a lead. */
-const { campaignWith, ID } = require('../testing/campaigns');
+/** Who funds a candidate: the first view, the breakdowns, and following a lead. */
+const { campaignWith, ID, many } = require('../testing/campaigns');
 const { campaignRows, expectedList, expectedRanking } = require('../testing/oracle');
 const {
   expect,
@@ -14,21 +14,32 @@ const {
 
 const CANDIDATE = `/candidate/${SENATOR}?cycle=2024`;
 
-test('the total, the bar, the three sums and the first donor show without scrolling', async ({
+/** With little room on the key, a campaign does not finish by itself. */
+const LITTLE_ROOM = { limit: 10_000, remaining: 1000 };
+
+test('a campaign finishes by itself, leaving no hedge and moving nothing above its ranking', async ({
   app,
   page,
+  standIn,
 }) => {
+  standIn.fail({ kind: 'delay', delayMs: 500, match: 'last_index' });
   await app.open(CANDIDATE);
-  await expect(app.id('top-contributor').first()).toBeInViewport({ ratio: 1 });
-  await settled(app, page);
+  const first = app.id('top-contributor').first();
+  await expect(app.id('ranking-basis')).toHaveText('Based on loaded records');
+  const { y } = await first.boundingBox();
+  await expect(app.button(/^Loading… \d+ records to go/)).toBeAttached();
+  await expect(app.id('ranking-basis')).toHaveText('Exact, after refunds');
+  expect((await first.boundingBox()).y).toBe(y);
+  await expect(app.text(/so far|loaded|at least/i)).toHaveCount(0);
+  await expect(app.id('totals-card')).toBeInViewport({ ratio: 1 });
   await expect(app.id('totals-card')).toContainText(
-    /^\$[\d,]+ExplainTotal raised.*Own money \d+%.*Corporate\$[\d,]+\d+ records.*Transfers\$[\d,]+$/,
+    /^\$[\d,]+Total raised.*Individual \d+%.*Corporate\$[\d,]+ listed.*Transfers\$[\d,]+/,
   );
   await app.text('Not affiliated').scrollIntoViewIfNeeded();
   await expect(page.getByRole('heading', { level: 1 })).toHaveText('ALDERMOOR, JUNIPER K');
   await app.button(/Explain/).click();
   await expect(app.sheet('About these figures')).toContainText(
-    /political action committee.*Loans: \$.*Memo.*spans three cycles/,
+    /political action committee.*Given: \$.*law caps.*spans three cycles/,
   );
 });
 
@@ -42,16 +53,20 @@ test('a blank reported total is summed from records, not shown as $0', async ({ 
       contribution_receipt_amount: 900,
     },
   ]);
-  Object.assign(standIn.data.candidate_totals[0], {
-    receipts: 1150,
-    individual_contributions: null,
-    candidate_contribution: 900,
-  });
+  Object.assign(
+    standIn.data.candidate_totals.find(({ cycle }) => cycle),
+    {
+      receipts: 1150,
+      individual_contributions: null,
+      candidate_contribution: 900,
+    },
+  );
   await app.open(`/candidate/${ID}`);
   await expect(app.button(/^Individual/)).toHaveAccessibleName(
-    /\$250, 1 record.*Based on loaded records/,
+    /\$250, 1 contribution.*Based on loaded records/,
   );
-  await expect(app.id('top-contributor').first()).toContainText('$900.00Candidate');
+  await expect(app.id('top-contributor').first()).toContainText('Candidate$900');
+  await expect(app.id('totals-card')).toContainText('Own money 78%Not broken down 22%');
 });
 
 test('a shared committee is named beside the figures, and leads to the other candidate', async ({
@@ -64,7 +79,7 @@ test('a shared committee is named beside the figures, and leads to the other can
   );
   await expect(page.getByRole('heading', { name: 'WINTERGARD, CORDELIA' })).toBeVisible();
   await expect(app.id('totals-card')).toContainText(
-    'shared with a candidacy for President, P40000015',
+    /shared with ISLEWORTH.*, a candidate for President/,
   );
 });
 
@@ -73,7 +88,6 @@ test('a campaign that became a PAC shows its money, and says what happened', asy
   await app.openCandidate('Quillfeather');
   await expect(app.id('totals-card')).toContainText(/Total raised · 2019–2020.*became a PAC/);
   await app.follow(app.button('All contributions'));
-  await app.button(/^Load all/).click();
   await expectExactSummary(app, campaignRows(SAMPLE, 'P00000016', 2020));
 });
 
@@ -81,29 +95,25 @@ test('a tie opens to show everyone in it, and its size is marked until it is exa
   app,
   standIn,
 }) => {
-  standIn.data = campaignWith(Array(130).fill({}));
+  standIn.data = campaignWith(many(130, (at) => ({ contributor_name: `DONOR${at}X, PAT` })));
+  standIn.rateLimit = LITTLE_ROOM;
   await app.open(`/candidate/${ID}`);
-  await expect(app.button(/^90 more so far also gave/)).toBeVisible();
-  await app.button(/^Load all/).click();
-  await app.pause();
-  await app.button(/^120 more also gave/).click();
-  await app.button(/^20 more also gave/).click();
+  await expect(app.button('90 more tied at $250 so far')).toBeVisible();
+  await app.doubleTap(app.button(/^Load all/));
+  await app.button('120 more tied at $250').click();
+  await app.button(/^Show more of the tie/).click();
   await expect(app.id('tied-contributor')).toHaveCount(120);
 });
 
 test('the ranking narrows to people', async ({ app }) => {
   await app.open(CANDIDATE);
-  await app.button(/^Load all/).click();
   await app.button('People').click();
   const people = expectedRanking(expectedList(SENATOR_ROWS, { type: 'individual' })).slice(0, 10);
-  await expect(app.id('top-contributor')).toContainText(people.map(({ key }) => key));
+  await expect(app.id('top-contributor')).toContainText(people.map(({ key }) => key.split(',')[0]));
 });
 
-test('each tally is one request when chosen, and a row opens its list', async ({
-  app,
-  page,
-  standIn,
-}) => {
+test("each of the FEC's summaries is one request when chosen", async ({ app, page, standIn }) => {
+  standIn.rateLimit = LITTLE_ROOM;
   await app.open(CANDIDATE);
   await app.id('top-contributor').first().waitFor();
   await settled(app, page);
@@ -113,14 +123,14 @@ test('each tally is one request when chosen, and a row opens its list', async ({
   await app.choose('Employers');
   await expect(app.text('Retired, self-employed or no employer given')).toBeAttached();
   await expect(app.id('breakdown-row').filter({ hasText: /RETIRED|SELF|NULL/ })).toHaveCount(0);
-  await expect(app.text('The FEC’s tally')).toBeVisible();
+  await expect(app.text('The FEC’s summary: people only')).toBeVisible();
   await app.choose('States');
-  await expect(app.id('breakdown-row').first()).toContainText(/^Ohio.*Home state, \d+%/);
+  await expect(app.id('breakdown-row').first()).toContainText(/^Ohio.*Home state · \d+%/);
   expect(standIn.requests).toHaveLength(before + 3);
 
   await app.follow(app.id('breakdown-row').filter({ hasText: 'Outside Ohio' }));
   await app.button(/^Load all/).click();
-  await expectExactSummary(app, expectedList(SENATOR_ROWS, { state: ['-OH'] }));
+  await expectExactSummary(app, expectedList(SENATOR_ROWS, { type: 'individual', state: ['-OH'] }));
 });
 
 test("from a record, one donor's total over all cycles is one tap and two requests", async ({
@@ -157,7 +167,7 @@ test("from a record, one donor's total over all cycles is one tap and two reques
   await expectExactSummary(app, gifts.slice(-1));
 });
 
-test('Share says what is exact and what is not', async ({ app, page }) => {
+test('Share says what is exact and what is not', async ({ app, page, standIn }) => {
   await page.addInitScript(() => {
     navigator.share = async ({ text }) => (window.shared = text);
   });
@@ -166,6 +176,7 @@ test('Share says what is exact and what is not', async ({ app, page }) => {
     await app.button('Share').click();
     return page.evaluate(() => window.shared);
   }
+  standIn.rateLimit = LITTLE_ROOM;
   await app.open(CANDIDATE);
   await app.id('top-contributor').first().waitFor();
   expect(await shared()).toMatch(

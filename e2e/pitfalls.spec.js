@@ -9,9 +9,9 @@ test('a huge estimated count with no rows is the empty state, with no count', as
   standIn.data = campaignWith([]);
   standIn.fail({ kind: 'overCount', match: 'schedule_a' });
   await app.open(`/candidate/${ID}/contributions?cycle=2024`);
-  await expect(app.text('No records of $100 or more')).toBeVisible();
+  await expect(app.text('No contributions of $100 or more')).toBeVisible();
   await app.back();
-  await expect(app.button(/^Individual/)).toContainText('0 records');
+  await expect(app.button(/^Individual/)).toContainText('0 contributions');
   await expect(app.text('745')).toHaveCount(0);
 });
 

@@ -1,6 +1,7 @@
 import { fireEvent, screen, within } from '@testing-library/react-native';
 import { Share } from 'react-native';
-import { campaignWith, ID, many, oneCampaign } from '../../testing/campaigns';
+import { sampleData } from '../../stand-in/sample/data';
+import { campaignWith, ID, many } from '../../testing/campaigns';
 import { announcements, launch, press, see, SLOWLY, withPhoneApp } from '../../testing/phoneApp';
 
 const ORDINARY = `/candidate/${ID}?cycle=2024`;
@@ -26,13 +27,16 @@ function twoCycles() {
         line_number: '13A',
         contribution_receipt_amount: 7000,
       },
-      ...many(2400, {
+      ...many(250, (at) => ({
         two_year_transaction_period: 2022,
+        contributor_name: `DONOR${at}X, PAT`,
         contributor_employer: 'BIGCO',
         is_individual: true,
-      }),
+      })),
     ],
-    oneCampaign({ rows: { 2022: 0, 2024: 0 } }),
+    sampleData({
+      roster: [{ id: ID, name: 'ALDERMOOR, JUNIPER', years: [2024], rows: { 2022: 0, 2024: 0 } }],
+    }),
   );
   const totals = (cycle, fields) => ({
     candidate_id: ID,
@@ -67,6 +71,8 @@ const summariesAsked = () =>
   phone.standIn.requests.filter(({ url }) => url.pathname.includes('/by_'));
 
 test('a large campaign says when it loads and becomes exact, and no pressed control goes', async () => {
+  // With little room on the key, a campaign does not finish by itself.
+  phone.standIn.rateLimit = { limit: 10_000, remaining: 1000 };
   launch(LARGE);
   const people = await button('People');
   fireEvent.press(people);

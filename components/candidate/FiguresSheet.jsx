@@ -8,7 +8,7 @@ import Row from '../Row';
 import Scroller from '../Scroller';
 import Sheet from '../Sheet';
 import { CORPORATE_NOTE, PARTIAL } from '../wording';
-import { headlineOf, OTHER_NOTE, SOURCE_LABELS, throughText } from './figures';
+import { headlineOf, SOURCE_LABELS, throughText } from './figures';
 
 const ELECTION_SPANS = {
   S: 'A Senate election spans three cycles. Search results show its whole total.',
@@ -88,7 +88,9 @@ function explanationsOf({ candidate, cycle, committees, reported = {} }, sums) {
     {
       label: SOURCE_LABELS.other,
       cents: otherReceipts(reported) || undefined,
-      notes: [`${OTHER_NOTE}. In the bar it also holds any source under 1%.`],
+      notes: [
+        'Parties, other loans, federal funds, interest and money back from vendors. In the bar it also holds any source under 1%.',
+      ],
     },
     {
       label: 'Refunds',

@@ -9,13 +9,11 @@ import RankedRow, { barsOf } from './RankedRow';
 
 const MOST_BUNDLERS = 5;
 
-const rowOf = ({ key, label, cents, count, filter }) => ({
-  key,
-  label,
-  cents,
-  filter,
-  caption: counted(count, 'contribution'),
-});
+/** Corrections and refunds load early, so a part-loaded group can be below zero by accident. */
+const rowsOf = ({ groups, exact }) =>
+  groups
+    .filter(({ count, cents }) => exact || (count > 0 && cents > 0))
+    .map((group) => ({ ...group, caption: counted(group.count, 'contribution') }));
 
 /** The largest contributions load first, so there are no bars to compare until the list is whole. */
 function GroupCard({ title, rows, isWhole, isRough, note, onOpen, children }) {
@@ -37,18 +35,18 @@ function GroupCard({ title, rows, isWhole, isRough, note, onOpen, children }) {
         ))}
         {children}
       </Card>
-      <Footnote>{isWhole ? note : `${PARTIAL}. ${note}`}</Footnote>
+      <Footnote>{isWhole ? note : `${PARTIAL}, which are the largest. ${note}`}</Footnote>
     </Section>
   );
 }
 
 export function PacKinds({ summary, onOpen }) {
-  const { groups, exact } = summary.listOf({ type: 'pac', group: 'kind' });
+  const list = summary.listOf({ type: 'pac', group: 'kind' });
   return (
     <GroupCard
       title="PACs by kind"
-      rows={groups.map(rowOf)}
-      isWhole={exact}
+      rows={rowsOf(list)}
+      isWhole={list.exact}
       note="A PAC’s kind is the one that it registered with the FEC."
       onOpen={onOpen}
     />
@@ -56,7 +54,7 @@ export function PacKinds({ summary, onOpen }) {
 }
 
 export function Sizes({ summary, reported, onOpen }) {
-  const { groups, exact, transferred } = summary.listOf({ type: 'individual', group: 'size' });
+  const list = summary.listOf({ type: 'individual', group: 'size' });
   const unitemized = reported?.unitemized !== undefined && {
     key: 'unitemized',
     label: 'Unitemized',
@@ -66,9 +64,9 @@ export function Sizes({ summary, reported, onOpen }) {
   return (
     <GroupCard
       title="People’s contributions by size"
-      rows={compact([unitemized, ...groups.map(rowOf)])}
-      isWhole={exact}
-      note={`A campaign need not name people who gave $200 or less in all. Named contributions under $100 are not shown${transferred ? ', and those through transfers are' : ''}.`}
+      rows={compact([unitemized, ...rowsOf(list)])}
+      isWhole={list.exact}
+      note={`A campaign need not name people who gave $200 or less in all. Named contributions under $100 are left out.${list.transferred ? ' Those through transfers are included.' : ''}`}
       onOpen={onOpen}
     />
   );

@@ -21,11 +21,15 @@ export default function RankedRow({ label, cents, isRough, hedge, captions = [],
       {hedge && <AppText variant="caption">{` ${hedge}`}</AppText>}
     </View>
   );
+  const figure = spoken((isRough ? 'about ' : '') + shortMoney(cents), hedge);
+  // Spoken as it is laid out, so that voice control can name the row by what it shows.
+  const [first, ...rest] = captions;
+  const parts = props.wide ? [first, figure] : [figure, first];
   return (
     <Row
       {...{ label, captions }}
       value={amount}
-      aria-label={spoken(label, (isRough ? 'about ' : '') + shortMoney(cents), hedge, ...captions)}
+      aria-label={spoken(label, ...parts, ...rest)}
       {...props}
     >
       {bar !== undefined && <Bar parts={[{ tone: 'accent', share: bar }]} />}

@@ -41,7 +41,7 @@ function Ranking({ records, error, loads, filter, onOpen }) {
         label={contributor.latest.contributorName}
         cents={contributor.cents}
         hedge={!contributor.final && SO_FAR}
-        captions={contributorCaptions(contributor)}
+        captions={contributorCaptions(contributor, filter?.type)}
         onPress={() => onOpen({ ...filter, contributor: contributor.latest.contributorName })}
       />
     ),

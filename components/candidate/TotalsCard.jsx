@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { noReportsText } from '../../lib/finance/cycles';
 import { recordedShares, reportedShares } from '../../lib/finance/totals';
-import { roundMoney, spoken } from '../../lib/format';
+import { number, roundMoney, spoken } from '../../lib/format';
 import Card from '../Card';
 import Money from '../Money';
 import ProblemRow, { firstError } from '../Problem';
@@ -11,7 +11,6 @@ import {
   countText,
   lentText,
   listNotices,
-  OTHER_NOTE,
   otherSourcesOf,
   SOURCE_LABELS,
   SUMS,
@@ -83,6 +82,9 @@ export default function TotalsCard({
   const sums = sumsOf(reported, summary);
   function countOf(type) {
     const held = summary?.categories[type];
+    // Readers expect companies' PACs here, and would take a small sum to mean that there are none.
+    if (type === 'corporate' && sums.corporate?.partial === false && sums.pac?.cents > 0)
+      return `${number(held.count)} listed · Company PACs are under PAC`;
     if (held?.exact || held?.count)
       return countText(
         sums[type],
@@ -116,10 +118,7 @@ export default function TotalsCard({
             key={type}
             source={type}
             cents={sums[type]?.cents}
-            captions={[
-              countOf(type),
-              type === 'corporate' && sums.pac?.cents > 0 && 'Companies’ PACs are under PAC',
-            ]}
+            captions={[countOf(type)]}
             onPress={() => onOpen({ type })}
           />
         ))}
@@ -127,7 +126,9 @@ export default function TotalsCard({
           <SourceRow
             key={source}
             {...{ source, cents }}
-            captions={[{ own: lentText(reported), other: OTHER_NOTE }[source]]}
+            captions={[
+              { own: lentText(reported), other: 'Parties, other loans, interest and more' }[source],
+            ]}
             onPress={source === 'other' ? undefined : () => onOpen({ records: source })}
           />
         ))}

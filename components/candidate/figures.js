@@ -66,9 +66,6 @@ export function countText(sum, records, hasTransfers) {
   return `${listed}: ${roundMoney(cents)}`;
 }
 
-export const OTHER_NOTE =
-  'Parties, other loans, federal funds, interest and money back from vendors';
-
 /** The sources besides the three sums, where there are any. The rest has a line once it is large. */
 export function otherSourcesOf(reported = {}) {
   const rest = otherReceipts(reported);

@@ -47,12 +47,12 @@ export function withStates(contributors, records) {
 export const placesNote = ({ states }) =>
   states.length > 1 ? `One name, ${states.length} places` : undefined;
 
-/** Who a contributor is, and then what their sum is made of. */
-export function contributorCaptions(contributor) {
+/** Who a contributor is, unless the ranking's `type` says so, and then what their sum is made of. */
+export function contributorCaptions(contributor, type) {
   const { latest } = contributor;
   const whence = placesNote(contributor) ?? latest.employer ?? stateName(latest.state);
   return [
-    dotted(kindLabel(latest) ?? typeLabel(latest), whence),
+    kindLabel(latest) ?? dotted((type !== 'individual' || !whence) && typeLabel(latest), whence),
     dotted(refundNote(contributor), transferNote(contributor)),
   ];
 }

@@ -58,7 +58,7 @@ test.each([undefined, 2024])(
       committees: [{ id: 'C00000100', converted: true, formerName: 'FRIENDS OF ALDERMOOR' }],
       reported: { receipts: Math.round(data.committee_totals[0].receipts * 100) },
     });
-    const list = await provider.wholeList(campaign.scope);
+    const list = await provider.wholeList(campaign.scope, { records: 'all' });
     expect(list.sum).toMatchObject(expectedTally(campaignRows(data, ID, 2024)));
     expect(list.rows.filter(({ form }) => form === 'F3X').map(({ counts }) => counts)).toContain(
       false,
@@ -198,7 +198,8 @@ test('a tally that one page cannot hold says so, and with two committees its row
 });
 
 test("fec.gov's address lists the states outside one, since its form cannot leave one out", async () => {
-  const [address] = receiptsPages(await provider.scope(), { state: ['-OH'], employer: 'R&D #1' });
+  const filter = { state: ['-OH'], employer: 'R&D #1' };
+  const [address] = receiptsPages(await provider.scope(), filter, [{ employer: 'R&D #1' }]);
   const params = new URL(address).searchParams;
   expect(params.getAll('contributor_state')).toEqual(expect.arrayContaining(['PA', 'AE', 'ZZ']));
   expect([

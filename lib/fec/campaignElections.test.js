@@ -1,10 +1,13 @@
-import { ID, oneCampaign } from '../../testing/campaigns';
+import { sampleData } from '../../stand-in/sample/data';
+import { ID } from '../../testing/campaigns';
 import { withProvider } from '../../testing/provider';
 import { resolveElections } from './campaignElections';
 
 /** A senator who raised $100 for the 2018 election, and $20 and $3 for that of 2024. */
 function senator() {
-  const data = oneCampaign({ years: [2018, 2024], rows: { 2018: 0, 2022: 0, 2024: 0 } });
+  const data = sampleData({
+    roster: [{ id: ID, name: 'A', years: [2018, 2024], rows: { 2018: 0, 2022: 0, 2024: 0 } }],
+  });
   const totals = (cycle, election, receipts) => ({
     ...data.candidate_totals[0],
     cycle,
