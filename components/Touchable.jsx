@@ -18,9 +18,9 @@ function isStray(control, { nativeEvent: { pageX, pageY, timestamp } = {}, timeS
   return false;
 }
 
-/** `onPress`, but for stray taps. */
-export function useSinglePress(onPress) {
-  const control = useId();
+/** `onPress`, but for stray taps. A control whose `label` has changed counts as another. */
+export function useSinglePress(onPress, label = '') {
+  const control = useId() + label;
   return (event) => isStray(control, event) || onPress();
 }
 
@@ -36,7 +36,7 @@ export default function Touchable({
     <Pressable
       role="button"
       disabled={disabled}
-      onPress={useSinglePress(onPress)}
+      onPress={useSinglePress(onPress, props['aria-label'])}
       style={({ pressed }) => [
         styles.target,
         style,

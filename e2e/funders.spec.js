@@ -99,8 +99,9 @@ test('a tie opens to show everyone in it, and its size is marked until it is exa
   standIn.rateLimit = LITTLE_ROOM;
   await app.open(`/candidate/${ID}`);
   await expect(app.button('90 more tied at $250 so far')).toBeVisible();
+  standIn.fail({ kind: 'delay', delayMs: 600, match: 'schedule_a' });
   await app.doubleTap(app.button(/^Load all/));
-  await app.button('120 more tied at $250').click();
+  await app.button('120 more tied at $250').press('Enter');
   await app.button(/^Show more of the tie/).click();
   await expect(app.id('tied-contributor')).toHaveCount(120);
 });
@@ -109,7 +110,9 @@ test('the ranking narrows to people', async ({ app }) => {
   await app.open(CANDIDATE);
   await app.button('People').click();
   const people = expectedRanking(expectedList(SENATOR_ROWS, { type: 'individual' })).slice(0, 10);
-  await expect(app.id('top-contributor')).toContainText(people.map(({ key }) => key.split(',')[0]));
+  await expect(app.id('top-contributor')).toContainText(
+    people.map(({ names }) => names[0].split(',')[0]),
+  );
 });
 
 test("each of the FEC's summaries is one request when chosen", async ({ app, page, standIn }) => {
@@ -156,11 +159,9 @@ test("from a record, one donor's total over all cycles is one tap and two reques
   standIn.requests.length = 0;
   await app.follow(app.button(/^More from this contributor/));
   await expectExactSummary(app, gifts);
-  await expect(app.id('cycle-subtotal')).toContainText([
-    '2023–2024$1,000.00',
-    '2021–2022$500.00',
-    '2017–2018$500.00',
-  ]);
+  await expect(app.id('list-summary')).toContainText(
+    '$1,000 in 2023–2024 · $500 in 2021–2022 · $500 in 2017–2018',
+  );
   expect(receiptsAsked(standIn)).toHaveLength(2);
   await app.back();
   await app.follow(app.button(/^More from this day/));
@@ -184,7 +185,7 @@ test('Share says what is exact and what is not', async ({ app, page, standIn }) 
   );
   await app.follow(app.button('All contributions'));
   await app.id('list-summary').waitFor();
-  expect(await shared()).toMatch(/\n\d+ records\. At least .* so far \(not exact/);
+  expect(await shared()).toMatch(/ records \(not exact\)\n.* so far\n/);
   await app.follow(app.id('contribution-row').first());
   expect(await shared()).toMatch(
     /^\$[\d,.]+ from .* to .*ALDERMOOR\n[^]*retrieved .*\nhttps:\/\/docquery.fec.gov/,

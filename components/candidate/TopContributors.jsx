@@ -1,6 +1,6 @@
 import { noop } from 'es-toolkit';
 import { useState } from 'react';
-import { counted, number } from '../../lib/format';
+import { counted, number, spoken } from '../../lib/format';
 import Card, { Footnote } from '../Card';
 import Chip, { ChipGroup } from '../Chip';
 import ProblemRow from '../Problem';
@@ -46,6 +46,7 @@ function Ranking({ records, error, loads, filter, onOpen }) {
       />
     ),
   );
+  const step = nextStep(records, () => onOpen({ ...filter, group: 'contributor' }));
   return (
     <Card>
       {rows.slice(0, top.length)}
@@ -79,8 +80,8 @@ function Ranking({ records, error, loads, filter, onOpen }) {
         </NoteRow>
       )}
       {error && <ProblemRow {...{ error, loads }} />}
-      {!error && (top.length > 0 || !exact) && (
-        <ActionRow {...nextStep(records, () => onOpen({ ...filter, group: 'contributor' }))} />
+      {(top.length > 0 || !exact) && (
+        <ActionRow {...step} aria-label={spoken(step.label, step.captions?.[0])} />
       )}
     </Card>
   );

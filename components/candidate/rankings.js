@@ -1,7 +1,7 @@
 /** The rankings, in words that the screen and Share both use. */
 import { uniq } from 'es-toolkit';
 import { breakdownOfRecords, breakdownOfTally } from '../../lib/finance/breakdowns';
-import { kindLabel } from '../../lib/finance/committeeKinds';
+import { isCommittee, kindLabel } from '../../lib/finance/committeeKinds';
 import { isGift } from '../../lib/finance/counting';
 import { THROUGH_TRANSFER, typeLabel } from '../../lib/finance/filings';
 import { stateName } from '../../lib/finance/places';
@@ -50,7 +50,8 @@ export const placesNote = ({ states }) =>
 /** Who a contributor is, unless the ranking's `type` says so, and then what their sum is made of. */
 export function contributorCaptions(contributor, type) {
   const { latest } = contributor;
-  const whence = placesNote(contributor) ?? latest.employer ?? stateName(latest.state);
+  const employer = isCommittee(latest) ? undefined : latest.employer;
+  const whence = placesNote(contributor) ?? employer ?? stateName(latest.state);
   return [
     kindLabel(latest) ?? dotted((type !== 'individual' || !whence) && typeLabel(latest), whence),
     dotted(refundNote(contributor), transferNote(contributor)),
