@@ -1,6 +1,6 @@
 import { noop } from 'es-toolkit';
 import { useState } from 'react';
-import { counted, number } from '../../lib/format';
+import { counted, number, spoken } from '../../lib/format';
 import Card, { Footnote } from '../Card';
 import Chip, { ChipGroup } from '../Chip';
 import ProblemRow from '../Problem';
@@ -41,11 +41,12 @@ function Ranking({ records, error, loads, filter, onOpen }) {
         label={contributor.latest.contributorName}
         cents={contributor.cents}
         hedge={!contributor.final && SO_FAR}
-        captions={contributorCaptions(contributor)}
+        captions={contributorCaptions(contributor, filter?.type)}
         onPress={() => onOpen({ ...filter, contributor: contributor.latest.contributorName })}
       />
     ),
   );
+  const step = nextStep(records, () => onOpen({ ...filter, group: 'contributor' }));
   return (
     <Card>
       {rows.slice(0, top.length)}
@@ -79,8 +80,8 @@ function Ranking({ records, error, loads, filter, onOpen }) {
         </NoteRow>
       )}
       {error && <ProblemRow {...{ error, loads }} />}
-      {!error && (top.length > 0 || !exact) && (
-        <ActionRow {...nextStep(records, () => onOpen({ ...filter, group: 'contributor' }))} />
+      {(top.length > 0 || !exact) && (
+        <ActionRow {...step} aria-label={spoken(step.label, step.captions?.[0])} />
       )}
     </Card>
   );
