@@ -36,7 +36,7 @@ for (const [name, { link, data }] of Object.entries(CAMPAIGNS)) {
         const label = await group.getAttribute('aria-label');
         await app.follow(group);
         const summary = await app.id('list-summary').innerText();
-        expect(dollarsIn(summary), label).toBe(dollarsIn(label));
+        expect(dollarsIn(summary), label).toBe(dollarsIn(label.slice(label.search(/, -?\$/))));
         expect(label).toContain(/^[\d,]+ contributions?/.exec(summary)[0]);
         await app.back();
       }
