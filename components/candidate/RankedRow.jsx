@@ -13,18 +13,23 @@ export function barsOf(rows) {
 }
 
 /** A name or a group with its sum. A `hedge` such as "so far" follows a sum that is not final. */
-export default function RankedRow({ label, cents, hedge, captions = [], bar, ...props }) {
+export default function RankedRow({ label, cents, isRough, hedge, captions = [], bar, ...props }) {
   const amount = (
     <View style={styles.amount}>
+      {isRough && <AppText variant="caption">{'about '}</AppText>}
       <Money short cents={cents} />
       {hedge && <AppText variant="caption">{` ${hedge}`}</AppText>}
     </View>
   );
+  const figure = spoken((isRough ? 'about ' : '') + shortMoney(cents), hedge);
+  // Spoken as it is laid out, so that voice control can name the row by what it shows.
+  const [first, ...rest] = captions;
+  const parts = props.wide ? [first, figure] : [figure, first];
   return (
     <Row
       {...{ label, captions }}
       value={amount}
-      aria-label={spoken(label, shortMoney(cents), hedge, ...captions)}
+      aria-label={spoken(label, ...parts, ...rest)}
       {...props}
     >
       {bar !== undefined && <Bar parts={[{ tone: 'accent', share: bar }]} />}
