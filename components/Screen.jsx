@@ -18,11 +18,11 @@ export function BarButton(props) {
  * A screen's frame and title bar. `parent` gives it a Back button, and is where that leads when
  * the screen was opened from a link. `actions` are the `BarButton`s at the bar's end.
  */
-export default function Screen({ title, parent, actions, children }) {
+export default function Screen({ title, parent, hasTabs = !parent, actions, children }) {
   const styles = useStyles();
   const goBack = useGoBack(parent);
   const { top, bottom } = useSafeAreaInsets();
-  const insets = { paddingTop: top, paddingBottom: parent ? bottom : 0 };
+  const insets = { paddingTop: top, paddingBottom: hasTabs ? 0 : bottom };
   return (
     <View style={[styles.screen, insets]}>
       <View style={[styles.bar, !parent && styles.tabBar]}>

@@ -136,6 +136,17 @@ test('Others in this race is one tap and one request, for the cycle shown, and B
   await expect(app.id('totals-card')).toContainText('2021–2022');
 });
 
+test('the search that led to a candidate is still there after Others in this race', async ({ app }) => {
+  await app.open();
+  await app.openCandidate('Brackwater');
+  await app.follow(app.button(/^Others in this race/));
+  await expect(app.id('search-input')).toHaveValue('');
+  await app.back();
+  await app.back();
+  await expect(app.id('search-input')).toHaveValue('Brackwater');
+  await expect(app.id('candidate-row')).toHaveText([/BRACKWATER/]);
+});
+
 test('a slow earlier search never replaces a later one', async ({ app, standIn }) => {
   standIn.fail({ kind: 'delay', delayMs: 1500, match: 'ALDERMOOR' });
   await app.open();

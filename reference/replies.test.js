@@ -1,17 +1,19 @@
+import { createRateLimit } from '../lib/fec/rateLimit';
+import { fetchPage } from '../lib/fec/records/ask/requests';
 import { committeeRow, totalsRow } from '../lib/fec/schemas/campaigns';
 import { candidateRow } from '../lib/fec/schemas/candidates';
 import { pageOf } from '../lib/fec/schemas/page';
 import { receiptRow } from '../lib/fec/schemas/records';
 import { createTransport } from '../lib/fec/transport';
-import { receiptsRequest } from '../lib/fec/records/queries';
 import { startStandIn } from '../stand-in/server';
+import { memoryStorage } from '../testing/memoryStorage';
 import { exchanges, referenceData } from './files';
 
 test.each([
   ['candidates-search', candidateRow],
   ['committees-history', committeeRow],
-  ['receipts', receiptRow],
-  ['receipts-empty-with-count', receiptRow],
+  ['receipts', receiptRow()],
+  ['receipts-empty-with-count', receiptRow()],
 ])('every row of the live reply %s is readable', (name, schema) => {
   const body = referenceData(`replies/${name}.json`);
   const { rows, unreadable } = pageOf(schema)(body);
@@ -20,7 +22,7 @@ test.each([
 
 test("every row of the provider's replies to the app's kinds of request is readable", () => {
   const schemas = [
-    [/schedule_a/, receiptRow],
+    [/schedule_a/, receiptRow()],
     [/committees/, committeeRow],
     [/candidate\/.*totals/, totalsRow],
     [/./, candidateRow],
@@ -46,12 +48,14 @@ test.each([
   const server = await startStandIn({
     site: (_, response) => response.writeHead(status).end(body),
   });
-  const { send } = createTransport({
+  const send = createTransport({
+ rateLimit: createRateLimit(memoryStorage()),
     baseUrl: server.origin,
     isOnline: () => true,
     retryDelayMs: 0,
   });
-  const outcome = await send(receiptsRequest({ query: {} })).then(
+  const query = { schedule: 'a', two_year_transaction_period: [2024] };
+  const outcome = await fetchPage(send, { query, sort: 'date_desc' }).then(
     ({ rows }) => rows.length || 'no rows',
     ({ kind }) => kind,
   );

@@ -24,7 +24,7 @@ async function main() {
   }
   trial.close();
   buildSampleApp();
-  const { origin } = await serveSampleApp({ data, port });
+  const { origin } = await serveSampleApp({ data, port, rateLimit: null });
   console.log(`The demo is at ${origin}`);
   if (!values.data) console.log('Search for "Aldermoor", "Ohio senate" or the ZIP code 43081.');
 }

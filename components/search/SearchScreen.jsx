@@ -2,6 +2,7 @@ import { mapValues } from 'es-toolkit';
 import {
   chooseChips,
   submitSearch,
+  useLinkedSearch,
   useSearchResults,
   useSearchState,
 } from '../../lib/hooks/useSearch';
@@ -55,12 +56,14 @@ function Empty({ query, zip, load }) {
   );
 }
 
-export default function SearchScreen() {
+/** With a `race` it stands over the candidate who led to it, so that Back returns there. */
+export default function SearchScreen({ race }) {
+  useLinkedSearch(race);
   const search = useSearchResults();
   const submitted = useSearchState('submitted');
   const seat = useSearchState('seat');
   return (
-    <Screen title="Campaign Finance">
+    <Screen title="Campaign Finance" parent={race && '/'} hasTabs>
       <Results
         query={search.query}
         load={search.load}

@@ -2,7 +2,7 @@
 import { MINIMUM_CENTS } from './amounts';
 import { contributorsAmong } from './contributors';
 import { withCorrections } from './corrections';
-import { purposeOfLine } from './counting';
+import { isRefund, purposeOfLine } from './counting';
 import { describesBetter } from './ranking';
 import { withRefundMemos } from './refunds';
 
@@ -26,7 +26,7 @@ export function recordsFrom(rows) {
       latest.set(contributor, record);
   }
   return records.map((record) => {
-    const gift = record.refund && latest.get(record.contributor);
+    const gift = isRefund(record) && latest.get(record.contributor);
     if (!gift) return record;
     const { category, employer, occupation, registered } = gift;
     return {

@@ -36,5 +36,6 @@ export function withRefundMemos(rows) {
     }
   }
   const isLeftOut = (row) => row.refund && (row.memo ? !standIns.has(row) : explained.has(row));
-  return rows.map((row) => (isLeftOut(row) ? { ...row, counts: false } : row));
+  const leftOut = (row) => ({ ...row, counts: false, category: row.category === 'individual' ? 'individual' : 'other' });
+  return rows.map((row) => (isLeftOut(row) ? leftOut(row) : row));
 }

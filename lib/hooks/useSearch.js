@@ -1,5 +1,5 @@
 import { compact } from 'es-toolkit';
-import { useEffect, useEffectEvent } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect } from 'react';
 import { useStore } from 'zustand';
 import { createStore } from 'zustand/vanilla';
 import { searchSource } from '../fec/searchSource';
@@ -31,6 +31,17 @@ export function submitSearch(search, seat) {
 
 /** This stays within a ZIP code's search, so History gains nothing. */
 export const pickSeat = (seat) => store.setState({ seat });
+
+/** Runs a link's search while its screen is open, and then puts back the search that it covered. */
+export function useLinkedSearch(search) {
+  const key = JSON.stringify(search);
+  useLayoutEffect(() => {
+    if (!key) return undefined;
+    const covered = store.getState();
+    store.setState(withSearch(FRESH_START, JSON.parse(key)), true);
+    return () => store.setState(covered, true);
+  }, [key]);
+}
 
 export const forgetSearch = () => store.setState({ submitted: undefined });
 

@@ -6,7 +6,7 @@ import { isOneRace } from '../search/races';
 import { searchChips } from '../search/searchQuery';
 
 const BAD_RACE =
-  'This link names no race. One looks like /race?office=H&state=OH&district=3&year=2026.';
+  'This link names no race. One looks like /?office=H&state=OH&district=3&year=2026.';
 
 const code = z.string().trim().toUpperCase();
 
@@ -22,10 +22,11 @@ const RACE_LINK = z
   })
   .refine((race) => isOneRace(race) && race.year <= furthestElection());
 
-/** A link's parameters as `{ race }`, or `{ problem }`. */
+/** A link's parameters as `{ race }`, or `{ problem }`. Search needs none. */
 export function readRaceLink(params) {
+  if (!params?.office) return {};
   const { data } = RACE_LINK.safeParse(params);
   return data ? { race: { text: '', ...searchChips(data) } } : { problem: BAD_RACE };
 }
 
-export const raceLink = (race) => ({ pathname: '/race', params: searchChips(race) });
+export const raceLink = (race) => ({ pathname: '/', params: searchChips(race) });
