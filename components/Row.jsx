@@ -120,7 +120,7 @@ const useStyles = paletteStyles((palette) => ({
     rowGap: 2,
   },
   line: { width: '100%' },
-  beforeValue: { flexGrow: 1, flexBasis: scaledWidth(110) },
+  beforeValue: { flexGrow: 1, flexBasis: scaledWidth(100) },
   onValuesBaseline: { paddingTop: 2 },
   block: { gap: space.xs, paddingHorizontal: space.lg, paddingVertical: space.md },
 }));

@@ -84,3 +84,21 @@ test('rows that lag the totals are explained', async ({ app }) => {
   await app.open('/about');
   await expect(app.text('Records can lag')).toBeVisible();
 });
+
+test('an unreadable committee is an error, and failed totals keep the notices', async ({
+  app,
+  standIn,
+}) => {
+  standIn.fail({ kind: 'badRow', match: 'committees' });
+  await app.open('/candidate/P40000015?cycle=2024');
+  await expect(app.id('totals-card')).toContainText("The reply couldn't be read");
+  await expect(app.text(/No contributions|\$/)).toHaveCount(0);
+  standIn.recover();
+  await app.button('Retry').first().click();
+  await expect(app.id('totals-card')).toContainText('Total raised');
+
+  standIn.fail({ kind: 'badKey', match: '/totals' });
+  await app.pause();
+  await app.follow(app.button(/is shared with/));
+  await expect(app.id('totals-card')).toContainText(/Retry.*is shared with/);
+});

@@ -52,7 +52,7 @@ function Rows({ field, breakdown, onOpen }) {
             cents={row.cents}
             hedge={hedge}
             captions={[shareCaption(row, breakdown)]}
-            bar={bars[at]}
+            bar={row.share ?? bars[at]}
             onPress={row.filter && (() => onOpen(row.filter, isSummary ? 'summary' : undefined))}
           />
         ))}

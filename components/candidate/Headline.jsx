@@ -12,6 +12,9 @@ import Touchable from '../Touchable';
 import { electionText, headlineOf, throughText } from './figures';
 import Shares from './Shares';
 
+const NARROWEST = 150;
+const DIGIT_WIDTH = 17;
+
 function Action({ label, icon, ...props }) {
   return (
     <Touchable style={styles.action} {...props}>
@@ -33,19 +36,22 @@ export default function Headline({ cycle, reported, election, shares, onExplain,
         electionText(election, reported),
       ])
     : [`No reported totals were found for ${cycleLabel(cycle)}, so these are sums of records.`];
-  useAnnouncement(spoken(headline && roundMoney(headline.cents), captions[0]));
+  const figure = headline ? roundMoney(headline.cents) : '';
+  // The actions drop below a figure that needs the room.
+  const width = Math.max(NARROWEST, figure.length * DIGIT_WIDTH);
+  useAnnouncement(spoken(figure, captions[0]));
   return (
     <View style={styles.headline}>
       <View style={styles.columns}>
-        <View accessible role="status" style={styles.total}>
+        <View accessible role="status" style={[styles.total, { flexBasis: scaledWidth(width) }]}>
           {headline && <Money variant="headline" round cents={headline.cents} />}
           {captions.map((caption) => (
-            <AppText key={caption} variant="caption" style={styles.caption}>
+            <AppText key={caption} variant="caption">
               {caption}
             </AppText>
           ))}
         </View>
-        <View style={styles.actions}>
+        <View>
           <Action label="Explain" icon="info" onPress={onExplain} />
           {onCompare && (
             <Action label="Cycles" aria-label="Compare cycles" icon="bars" onPress={onCompare} />
@@ -61,8 +67,10 @@ const styles = StyleSheet.create({
   headline: { paddingHorizontal: space.lg, paddingTop: space.xs, paddingBottom: space.sm },
   columns: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' },
   total: { flexGrow: 1, flexShrink: 1, paddingVertical: space.xs },
-  // Only the figure decides whether the actions fit beside it: a caption wraps to what is left.
-  caption: { width: scaledWidth(150), minWidth: '100%', maxWidth: '100%' },
-  actions: { alignItems: 'flex-end' },
-  action: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
+  action: {
+    flexDirection: 'row',
+    justifyContent: 'space-between',
+    alignItems: 'center',
+    gap: space.xs,
+  },
 });

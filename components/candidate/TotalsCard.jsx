@@ -19,7 +19,7 @@ import {
 import FiguresSheet from './FiguresSheet';
 import Headline from './Headline';
 
-function SourceRow({ source, cents, captions, onPress }) {
+function SourceRow({ source, cents, captions, ...props }) {
   const label = SOURCE_LABELS[source];
   const isKnown = cents !== undefined;
   return (
@@ -32,7 +32,7 @@ function SourceRow({ source, cents, captions, onPress }) {
       value={isKnown && <Money round cents={cents} />}
       captions={captions}
       aria-label={spoken(label, isKnown && roundMoney(cents), ...captions)}
-      onPress={onPress}
+      {...props}
     />
   );
 }
@@ -94,6 +94,15 @@ export default function TotalsCard({
     if (summary) return 'None in the records loaded so far';
     return recordsError ? 'Records not loaded' : 'Counting records…';
   }
+  const otherRows = {
+    own: { captions: [lentText(reported)], onPress: () => onOpen({ records: 'own' }) },
+    transfers: { captions: [], onPress: () => onOpen({ records: 'transfers' }) },
+    other: {
+      captions: ['Parties, other loans, interest and more'],
+      trailing: 'info',
+      onPress: () => setSheet('figures'),
+    },
+  };
   const close = () => setSheet(undefined);
   const afterClosing = (act) => (choice) => {
     close();
@@ -123,14 +132,7 @@ export default function TotalsCard({
           />
         ))}
         {otherSourcesOf(reported).map(([source, cents]) => (
-          <SourceRow
-            key={source}
-            {...{ source, cents }}
-            captions={[
-              { own: lentText(reported), other: 'Parties, other loans, interest and more' }[source],
-            ]}
-            onPress={source === 'other' ? undefined : () => onOpen({ records: source })}
-          />
+          <SourceRow key={source} {...{ source, cents }} {...otherRows[source]} />
         ))}
       </Card>
       {sheet === 'figures' && (

@@ -40,7 +40,7 @@ export const electionText = (election, reported, format = roundMoney) =>
     : undefined;
 
 /** How much of the candidate's own money was loans. */
-export function lentText(reported, format = roundMoney) {
+export function lentText(reported = {}, format = roundMoney) {
   const { candidateLoans } = reported;
   if (!candidateLoans) return undefined;
   return `${candidateLoans === ownMoney(reported) ? 'All' : format(candidateLoans)} of it lent`;
