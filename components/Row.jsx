@@ -8,10 +8,13 @@ import Icon from './Icon';
 import Spinner from './Spinner';
 import Touchable from './Touchable';
 
+const TRAILING_SIZE = 16;
+
 /**
  * A row of a card: an icon, a label over captions, and a value, with any children below.
  * With `onPress` it ends in a chevron, unless `trailing` says otherwise. `tight` pads it less.
  * `wide` gives a long label the whole line, and puts the value beside the first caption.
+ * `aligned` keeps the chevron's room where there is none.
  */
 export default function Row({
   icon,
@@ -25,6 +28,7 @@ export default function Row({
   trailing = onPress && 'forward',
   tight,
   wide,
+  aligned,
   children,
   ...props
 }) {
@@ -55,7 +59,11 @@ export default function Row({
         ))}
         {children}
       </View>
-      {trailing && <Icon name={trailing} size={16} />}
+      {trailing ? (
+        <Icon name={trailing} size={TRAILING_SIZE} />
+      ) : (
+        aligned && <View style={styles.noChevron} />
+      )}
     </>
   );
   return onPress ? (
@@ -122,5 +130,6 @@ const useStyles = paletteStyles((palette) => ({
   line: { width: '100%' },
   beforeValue: { flexGrow: 1, flexBasis: scaledWidth(100) },
   onValuesBaseline: { paddingTop: 2 },
+  noChevron: { width: TRAILING_SIZE },
   block: { gap: space.xs, paddingHorizontal: space.lg, paddingVertical: space.md },
 }));

@@ -186,7 +186,7 @@ test('Share says what is exact and what is not', async ({ app, page, standIn }) 
   await app.follow(app.button('All contributions'));
   await app.id('list-summary').waitFor();
   expect(await shared()).toMatch(/ records \(not exact\)\n.* so far\n/);
-  await app.follow(app.id('contribution-row').first());
+  await app.follow(app.id('contribution-row').filter({ hasNotText: '-$' }).first());
   expect(await shared()).toMatch(
     /^\$[\d,.]+ from .* to .*ALDERMOOR\n[^]*retrieved .*\nhttps:\/\/docquery.fec.gov/,
   );

@@ -62,6 +62,12 @@ async function tour(app, page, look) {
   await app.button(/^Compare/).click();
   await stop('cycles', page.getByRole('dialog'));
   await closeSheet();
+  await app.button('Compare cycles').click();
+  await stop('cycles', app.id('cycle-total'));
+  await closeSheet();
+  await app.button('People').click();
+  await stop('sizes', app.text('Unitemized', true));
+  await app.button('People').click();
   await app.id('top-contributor').last().scrollIntoViewIfNeeded();
   await stop('top-contributors', app.id('top-contributor'));
   for (const type of ['People', 'PACs']) {

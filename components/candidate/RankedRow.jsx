@@ -27,6 +27,7 @@ export default function RankedRow({ label, cents, isRough, hedge, captions = [],
   const parts = props.wide ? [first, figure] : [figure, first];
   return (
     <Row
+      aligned
       {...{ label, captions }}
       value={amount}
       aria-label={spoken(label, ...parts, ...rest)}
