@@ -82,7 +82,7 @@ test('filters and the scroll position survive a visit to Detail', async ({
   const [position, requests] = [await app.scrollList(0), standIn.requests.length];
   await expect(async () => {
     await page.mouse.click(195, 400);
-    await expect(app.text('Receiving committee')).toBeVisible({ timeout: 1000 });
+    await expect(app.text('Filing report')).toBeVisible({ timeout: 1000 });
   }).toPass();
   await app.back();
   await expect(app.id('filters-open')).toHaveText('Filters (1)');

@@ -102,7 +102,7 @@ async function tour(app, page, look) {
   await app.id('filters-apply').click();
   await stop('filtered', app.id('match-row'));
   await app.follow(app.id('contribution-row').first());
-  await stop('detail', app.text('Receiving committee'));
+  await stop('detail', app.text('Filing report'));
   await app.follow(app.button(/^More from this contributor/));
   await stop('all-cycles', app.id('list-summary'));
 

@@ -29,7 +29,7 @@ export default function ListMatches({ field, noun, entries, filter, exact, onTog
               testID="match-row"
               role="checkbox"
               aria-checked={included}
-              aria-label={spoken(label, money(cents), caption)}
+              aria-label={spoken(label, caption, money(cents))}
               icon={included ? 'check' : 'close'}
               iconTone={included ? 'accent' : 'secondary'}
               label={label}

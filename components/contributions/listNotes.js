@@ -65,6 +65,7 @@ export function listNotes({ reported }, { filter, via }, answer) {
 
 export function emptyMessage(campaign, filter, answer) {
   if (!answer) return `${ALL_CYCLES_NEEDS}. Add one, or choose a cycle.`;
+  if (!answer.done) return 'None is among the records loaded.';
   if (!answer.exact) return NONE_READABLE;
   if (narrowingChips(filter).length) {
     const none = `No ${filter.records ? 'records' : 'contributions'} match these filters.`;

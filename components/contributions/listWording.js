@@ -97,7 +97,7 @@ function partialFigures(answer, filter) {
   const { sum, size, lacksRefunds } = answer;
   const counts = limitsTotals(filter) ? contributorsText(answer).count : countText(sum, filter);
   return {
-    title: upperFirst(sizeText(size)),
+    title: size.count ? upperFirst(sizeText(size)) : `None ${SO_FAR}`,
     notes: [
       sum.count > 0 && sum.cents > 0 && `${counts}, ${shortMoney(sum.cents)} ${SO_FAR}`,
       PARTIAL + (lacksRefunds ? ', without all refunds' : ''),

@@ -66,4 +66,4 @@ export default function FiltersSheet({ open, filter, cycle, home, titleOf, onApp
   );
 }
 
-const styles = StyleSheet.create({ apply: { flexGrow: 1 } });
+const styles = StyleSheet.create({ apply: { flexGrow: 1, flexShrink: 1 } });

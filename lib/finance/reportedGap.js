@@ -24,7 +24,7 @@ export function reportedGap(reported, filter, { sum, transferred, records, exact
     TOTALS.find(({ opens }) => isEqual(opens, omit(filter, ['sort', 'group']))) ?? {};
   const total = reported && (source === 'own' ? ownMoney(reported) : reported[source]);
   if (total === undefined || (exact && total === sum.cents)) return undefined;
-  if (!exact) return { source, total };
+  if (!exact) return total ? { source, total } : undefined;
 
   const isOfOtherType = (it) =>
     it.category !== source && !it.refund && purposeOfLine(it) === purpose;
