@@ -59,6 +59,7 @@ for (const [name, { link, data }] of Object.entries(CAMPAIGNS)) {
         const group = app.id('group-row').first();
         const label = await group.getAttribute('aria-label');
         expect(label).toContain('so far');
+        await expect(app.text('Records load newest first')).toBeVisible();
         await app.follow(group);
         await settled(app, page);
         const summary = await app.id('list-summary').innerText();

@@ -53,8 +53,10 @@ async function checkTopContributors(app) {
   if (!texts.length) await expect(app.button(/^Retry/).first()).toBeVisible();
   // A sum "so far" may yet rise with a gift, or fall with a refund.
   for (const text of texts.filter((it) => !it.includes('so far'))) {
-    const [, name, amount] = /^(.*?), (\$[\d,.]*\d)/.exec(text);
-    const { cents } = ranking.find(({ names }) => names.includes(name));
+    const [amount] = /\$[\d,.]*\d/.exec(text);
+    const { cents } = ranking.find(({ names }) =>
+      names.some((name) => text.startsWith(`${name}, `)),
+    );
     expect(numberIn(amount)).toBe(cents / 100);
   }
   return texts.length;

@@ -1,8 +1,8 @@
 /** What a reader must know to compare a list with another figure, or to trust an empty one. */
 import { compact } from 'es-toolkit';
 import { cycleDays, noReportsText } from '../../lib/finance/cycles';
-import { SEGMENTS } from '../../lib/finance/filterFields';
-import { ALL_CYCLES_NEEDS, narrowingChips } from '../../lib/finance/filters';
+import { SEGMENTS, SORTS } from '../../lib/finance/filterFields';
+import { ALL_CYCLES_NEEDS, narrowingChips, valueOf } from '../../lib/finance/filters';
 import { outsideOf } from '../../lib/finance/filterValues';
 import { reportedGap } from '../../lib/finance/reportedGap';
 import { dayText, shortMoney } from '../../lib/format';
@@ -52,9 +52,14 @@ export function reportsEndText({ reported, cycle }, { from, to }) {
   return reported?.through < last && `Reports go only through ${dayText(reported.through)}.`;
 }
 
+/** A list loads from its top, so its first groups are no sample of the whole. */
+const partialGroupsText = (filter) =>
+  `Records load ${SORTS[valueOf(filter, 'sort')].toLowerCase()}, so the largest groups may still be missing.`;
+
 export function listNotes({ reported }, { filter, via }, answer) {
   const gap = answer && reportedGap(reported, filter, answer);
   return compact([
+    answer?.groups && !answer.ended && partialGroupsText(filter),
     gap && gapText(gap, answer),
     via === 'summary' && SUMMARY_NOTE,
     outsideOf(filter.state) && NO_STATE_NOTE,

@@ -115,8 +115,9 @@ function exactFigures(answer, filter) {
     notes: [
       contributors && dotted(countText(sum, filter), contributors.others),
       makeUpText(answer),
-      cycles.length > 1 &&
-        dotted(...cycles.map(({ cycle, cents }) => `${shortMoney(cents)} in ${cycleLabel(cycle)}`)),
+      ...(cycles.length > 1 ? cycles : []).map(
+        ({ cycle, cents }) => `${shortMoney(cents)} in ${cycleLabel(cycle)}`,
+      ),
       apart.length > 0 && `Not in this sum: ${dotted(...apart.map(apartText))}`,
     ],
   };

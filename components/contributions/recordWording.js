@@ -25,7 +25,7 @@ function placeOf({ city, state }) {
 export const titleOf = (row) => (row.refund ? 'Refund' : row.counts ? 'Contribution' : 'Record');
 
 const conduitOf = (row) =>
-  row.passedOnBy ?? (isEarmarked(row) && 'A committee that the filing names beside this record');
+  row.passedOnBy ?? (isEarmarked(row) && 'A committee, named in the filing');
 
 /** A memo is written for the page of a filing, where the records that it points to are in sight. */
 const memoNote = ({ memoText = '' }) => {
