@@ -62,6 +62,12 @@ async function tour(app, page, look) {
   await app.button(/^Compare/).click();
   await stop('cycles', page.getByRole('dialog'));
   await closeSheet();
+  await app.button('Compare cycles').click();
+  await stop('cycles', app.id('cycle-total'));
+  await closeSheet();
+  await app.button('People').click();
+  await stop('sizes', app.text('Unitemized', true));
+  await app.button('People').click();
   await app.id('top-contributor').last().scrollIntoViewIfNeeded();
   await stop('top-contributors', app.id('top-contributor'));
   for (const type of ['People', 'PACs']) {
@@ -96,7 +102,7 @@ async function tour(app, page, look) {
   await app.id('filters-apply').click();
   await stop('filtered', app.id('match-row'));
   await app.follow(app.id('contribution-row').first());
-  await stop('detail', app.text('Receiving committee'));
+  await stop('detail', app.text('Filing report'));
   await app.follow(app.button(/^More from this contributor/));
   await stop('all-cycles', app.id('list-summary'));
 

@@ -97,7 +97,7 @@ function partialFigures(answer, filter) {
   const { sum, size, lacksRefunds } = answer;
   const counts = limitsTotals(filter) ? contributorsText(answer).count : countText(sum, filter);
   return {
-    title: upperFirst(sizeText(size)),
+    title: size.count ? upperFirst(sizeText(size)) : `None ${SO_FAR}`,
     notes: [
       sum.count > 0 && sum.cents > 0 && `${counts}, ${shortMoney(sum.cents)} ${SO_FAR}`,
       PARTIAL + (lacksRefunds ? ', without all refunds' : ''),
@@ -115,8 +115,9 @@ function exactFigures(answer, filter) {
     notes: [
       contributors && dotted(countText(sum, filter), contributors.others),
       makeUpText(answer),
-      cycles.length > 1 &&
-        dotted(...cycles.map(({ cycle, cents }) => `${shortMoney(cents)} in ${cycleLabel(cycle)}`)),
+      ...(cycles.length > 1 ? cycles : []).map(
+        ({ cycle, cents }) => `${shortMoney(cents)} in ${cycleLabel(cycle)}`,
+      ),
       apart.length > 0 && `Not in this sum: ${dotted(...apart.map(apartText))}`,
     ],
   };
