@@ -2,6 +2,7 @@ const { sampleData } = require('../stand-in/sample/data');
 const { campaignWith, ID, oneCampaign } = require('../testing/campaigns');
 const { dollars, expectedList, expectedRanking } = require('../testing/oracle');
 const {
+  CROWDED_KEY,
   expect,
   expectExactSummary,
   SENATOR,
@@ -10,9 +11,6 @@ const {
   settled,
   test,
 } = require('./fixtures');
-
-/** With little room on the key, nothing is read unasked. */
-const CROWDED_KEY = { limit: 1_000_000, remaining: 100_000 };
 
 test('a campaign finishes by itself, and then no screen or restart costs a request', async ({
   app,

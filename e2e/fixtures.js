@@ -7,6 +7,9 @@ const { appOn } = require('./app');
 const SAMPLE = sampleData();
 const SENATOR = 'S8OH00001';
 
+/** With little room on the key, nothing is read unasked. */
+const CROWDED_KEY = { limit: 1_000_000, remaining: 100_000 };
+
 /** Each test has a stand-in of its own, and fails on any uncaught error or request elsewhere. */
 const test = base.extend({
   data: [SAMPLE, { option: true }],
@@ -66,6 +69,7 @@ const rowsInSight = (page) =>
   );
 
 module.exports = {
+  CROWDED_KEY,
   receiptsAsked,
   rowsInSight,
   test,

@@ -136,7 +136,9 @@ test('Others in this race is one tap and one request, for the cycle shown, and B
   await expect(app.id('totals-card')).toContainText('2021–2022');
 });
 
-test('the search that led to a candidate is still there after Others in this race', async ({ app }) => {
+test('the search that led to a candidate is still there after Others in this race', async ({
+  app,
+}) => {
   await app.open();
   await app.openCandidate('Brackwater');
   await app.follow(app.button(/^Others in this race/));

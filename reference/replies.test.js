@@ -49,7 +49,7 @@ test.each([
     site: (_, response) => response.writeHead(status).end(body),
   });
   const send = createTransport({
- rateLimit: createRateLimit(memoryStorage()),
+    rateLimit: createRateLimit(memoryStorage()),
     baseUrl: server.origin,
     isOnline: () => true,
     retryDelayMs: 0,

@@ -15,5 +15,13 @@ export class ProviderError extends Error {
   constructor(kind) {
     super(MESSAGES[kind]);
     this.kind = kind;
+    this.at = Date.now();
   }
 }
+
+const NETWORK_FAULTS = ['offline', 'unreachable', 'timeout'];
+const PROVIDERS_REST_MS = 60_000;
+
+/** Whether to try again unasked. A provider that has just failed is left alone for a minute. */
+export const isWorthRetrying = ({ kind, at }) =>
+  NETWORK_FAULTS.includes(kind) || Math.abs(Date.now() - at) > PROVIDERS_REST_MS;

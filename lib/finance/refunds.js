@@ -36,6 +36,10 @@ export function withRefundMemos(rows) {
     }
   }
   const isLeftOut = (row) => row.refund && (row.memo ? !standIns.has(row) : explained.has(row));
-  const leftOut = (row) => ({ ...row, counts: false, category: row.category === 'individual' ? 'individual' : 'other' });
+  const leftOut = (row) => ({
+    ...row,
+    counts: false,
+    category: row.category === 'individual' ? 'individual' : 'other',
+  });
   return rows.map((row) => (isLeftOut(row) ? leftOut(row) : row));
 }

@@ -2,6 +2,7 @@
 import { hashKey, useQueries } from '@tanstack/react-query';
 import { isEqual, noop } from 'es-toolkit';
 import { useState } from 'react';
+import { isWorthRetrying } from '../fec/errors';
 import { isFresh } from '../fec/freshness';
 import { extendSource, openSource, refreshSource } from '../fec/load';
 import { toLoad } from '../fec/loadShape';
@@ -61,6 +62,12 @@ function loadOf(source, { data, error, fetchStatus = 'fetching' } = {}) {
   });
 }
 
+function resume({ source, load }) {
+  const problem = load.error ?? load.failure;
+  if (!problem) preload(source);
+  else if (isWorthRetrying(problem)) load.retry();
+}
+
 const keysOf = (sources) => sources.map(({ key }) => hashKey(key));
 
 /** Runs `resolve` on the results of these sources. Gives its result, and the sources that it used. */
@@ -85,7 +92,7 @@ export function useResolved(resolve) {
   if (!isEqual(keysOf(wanted), keysOf(sources))) setSources(wanted);
 
   useOnReturn(
-    () => used.forEach(({ source, load }) => load.busy || load.retry() || preload(source)),
+    () => used.forEach(resume),
     used.map(({ load }) => load),
   );
   return result;

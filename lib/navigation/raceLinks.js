@@ -5,8 +5,7 @@ import { isStateCode } from '../finance/places';
 import { isOneRace } from '../search/races';
 import { searchChips } from '../search/searchQuery';
 
-const BAD_RACE =
-  'This link names no race. One looks like /?office=H&state=OH&district=3&year=2026.';
+const BAD_RACE = 'This link names no race. One looks like /?office=H&in=OH&district=3&year=2026.';
 
 const code = z.string().trim().toUpperCase();
 
@@ -25,8 +24,12 @@ const RACE_LINK = z
 /** A link's parameters as `{ race }`, or `{ problem }`. Search needs none. */
 export function readRaceLink(params) {
   if (!params?.office) return {};
-  const { data } = RACE_LINK.safeParse(params);
+  const { data } = RACE_LINK.safeParse({ ...params, state: params.in });
   return data ? { race: { text: '', ...searchChips(data) } } : { problem: BAD_RACE };
 }
 
-export const raceLink = (race) => ({ pathname: '/', params: searchChips(race) });
+export function raceLink(race) {
+  // The tabs' navigator would take a parameter named `state` for its own state.
+  const { state, ...params } = searchChips(race);
+  return { pathname: '/', params: { ...params, ...(state && { in: state }) } };
+}

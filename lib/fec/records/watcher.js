@@ -3,15 +3,17 @@
  * the screen comes to the front, 'more' or 'all' at a tap, and after each of them 'unasked'. Its
  * store holds the screen's load (../loadShape.js), whose value changes only between tasks.
  */
-import { attemptAsync, sumBy, uniq } from 'es-toolkit';
+import { attemptAsync, uniq } from 'es-toolkit';
 import { createStore } from 'zustand/vanilla';
 import { shallow } from 'zustand/vanilla/shallow';
 import { whatFormatLacks } from '../../storage/formats';
+import { isWorthRetrying } from '../errors';
 import { toLoad } from '../loadShape';
 import { snapshotToShow } from './answer/choice';
 import { finishingPlan, unreadIn } from './ask/finishing';
 import { loadAllLimit, MOST_REQUESTS } from './ask/limits';
 import { TASK_PLANS } from './ask/taskPlans';
+import { missingFrom } from './store/scans';
 
 const ROWS_AT_ONCE = 50;
 
@@ -42,7 +44,7 @@ export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
       value,
       fetchedAt: value && shown.scans.length ? shown.fetchedAt : undefined,
       lacks: value && whatFormatLacks(shown.format),
-      unreadable: sumBy(shown?.scans ?? [], ({ missing }) => missing),
+      unreadable: shown ? missingFrom(shown) : 0,
       busy: Boolean(run?.task),
       error: isShort(value) || !isOld ? failed?.error : undefined,
       failure: value && isOld ? failed?.error : undefined,
@@ -170,6 +172,8 @@ export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
     /** The screen has come to the front, or the app or the connection has come back. */
     enter() {
       isInFront = true;
+      set.watchers.add(watcher);
+      if (failed && !isWorthRetrying(failed.error)) return showBest();
       // A "Load all" goes on under another sort or ranking, where it can be seen and stopped.
       const loading = [...set.watchers].find(
         (other) => other.subject === question.subject && other.isLoadingAll(),

@@ -8,7 +8,7 @@
  *
  * A reach is a place in a sort: undefined for its start, a cursor `{ id, date, cents }`, or END.
  */
-import { minBy } from 'es-toolkit';
+import { minBy, sumBy } from 'es-toolkit';
 import { toCents } from '../../../finance/amounts';
 import { byId, ORDERS } from '../../../finance/order';
 import { contains, matcher } from '../ask/matching';
@@ -54,6 +54,12 @@ export const isDone = (snapshot, query) =>
 /** Done, with nothing that could be missing. */
 const isExact = (snapshot, query) =>
   scansOver(snapshot, query).some((scan) => !scan.missing && finishes(scan, query));
+
+/** How many rows could not be read, unless another scan has brought them since. */
+export const missingFrom = (snapshot) =>
+  sumBy(snapshot.scans, ({ missing, query }) =>
+    missing && !isExact(snapshot, query) ? missing : 0,
+  );
 
 export const areDone = (snapshot, queries) => queries.every((query) => isDone(snapshot, query));
 
