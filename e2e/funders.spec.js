@@ -160,7 +160,7 @@ test("from a record, one donor's total over all cycles is one tap and two reques
   await app.follow(app.button(/^More from this contributor/));
   await expectExactSummary(app, gifts);
   await expect(app.id('list-summary')).toContainText(
-    '$1,000 in 2023–2024 · $500 in 2021–2022 · $500 in 2017–2018',
+    ['$1,000 in 2023–2024', '$500 in 2021–2022', '$500 in 2017–2018'].join(''),
   );
   expect(receiptsAsked(standIn)).toHaveLength(2);
   await app.back();

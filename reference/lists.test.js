@@ -1,9 +1,12 @@
 /** Lists on real filings and on the small cases, in the words that the screen and Share use. */
 import { keyBy, memoize, sum, uniq } from 'es-toolkit';
 import { figuresOf } from '../components/contributions/listWording';
+import { filterParams } from '../lib/fec/records/ask/filterParams';
+import { matcher } from '../lib/fec/records/ask/matching';
 import { receiptRow, refundRow } from '../lib/fec/schemas/records';
 import { classify } from '../lib/finance/counting';
 import { countingNote } from '../lib/finance/filings';
+import { rowTest } from '../lib/finance/filters';
 import { listFrom } from '../lib/finance/lists';
 import { passedOnBy } from '../lib/finance/passedOn';
 import { recordsFrom } from '../lib/finance/records';
@@ -59,6 +62,18 @@ test('PRESIDENT opens presidents, and typed text names the vice presidents apart
     'VICE PRESIDENT': 15_450,
   });
 });
+
+test.each(['employer', 'occupation', 'state', 'quarter', 'size'])(
+  'the provider is asked for every gift of each group by %s',
+  (group) => {
+    const gifts = recordsOf('idaho', SIMPSON, 2018).filter(({ cents }) => cents > 0);
+    const missed = listFrom(gifts, { group }).groups.flatMap(({ filter }) => {
+      const isAsked = matcher(filterParams(filter));
+      return gifts.filter(rowTest(filter)).filter((gift) => !isAsked(gift));
+    });
+    expect(missed).toEqual([]);
+  },
+);
 
 test('PACs group by their registered kind', () => {
   const kinds = dollarsBy(idaho(SIMPSON, 2024, { type: 'pac', group: 'kind' }).groups);

@@ -30,7 +30,7 @@ const adjustmentsText = ({ corrections, refunds }) =>
   ]);
 
 /** What a sum is of: "3 contributions", or "1 refund" where there is nothing else. */
-export function countText(sum, filter) {
+function countText(sum, filter) {
   if (!listsContributions(filter))
     return counted(sum.count, filter.records === 'transfers' ? 'transfer' : 'record');
   return (!sum.count && adjustmentsText(sum)) || counted(sum.count, 'contribution');

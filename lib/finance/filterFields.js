@@ -46,7 +46,7 @@ export const SORTS = {
   amount_asc: 'Smallest first',
 };
 
-export const RECORDS = {
+const RECORDS = {
   contributions: 'Contributions',
   passed: 'Passed on',
   transfers: 'Transfers',
