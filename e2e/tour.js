@@ -63,7 +63,7 @@ async function tour(app, page, look) {
   await stop('cycles', page.getByRole('dialog'));
   await closeSheet();
   await app.button('Compare cycles').click();
-  await stop('cycles', app.id('cycle-total'));
+  await stop('cycle-totals', app.id('cycle-total'));
   await closeSheet();
   await app.button('People').click();
   await stop('sizes', app.text('Unitemized', true));
