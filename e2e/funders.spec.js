@@ -160,7 +160,7 @@ test("from a record, one donor's total over all cycles is one tap and two reques
   await app.follow(app.button(/^More from this contributor/));
   await expectExactSummary(app, gifts);
   await expect(app.id('list-summary')).toContainText(
-    '$1,000 in 2023–2024 · $500 in 2021–2022 · $500 in 2017–2018',
+    ['$1,000 in 2023–2024', '$500 in 2021–2022', '$500 in 2017–2018'].join(''),
   );
   expect(receiptsAsked(standIn)).toHaveLength(2);
   await app.back();
@@ -186,7 +186,7 @@ test('Share says what is exact and what is not', async ({ app, page, standIn }) 
   await app.follow(app.button('All contributions'));
   await app.id('list-summary').waitFor();
   expect(await shared()).toMatch(/ records \(not exact\)\n.* so far\n/);
-  await app.follow(app.id('contribution-row').first());
+  await app.follow(app.id('contribution-row').filter({ hasNotText: '-$' }).first());
   expect(await shared()).toMatch(
     /^\$[\d,.]+ from .* to .*ALDERMOOR\n[^]*retrieved .*\nhttps:\/\/docquery.fec.gov/,
   );

@@ -56,7 +56,7 @@ for (const [state, openCycle] of [
     await expect(app.text('$0')).toHaveCount(0);
     await app.open(`/candidate/${ID}/contributions`);
     await expect(app.text('No reports yet')).toBeVisible();
-    await page.clock.setSystemTime(new Date(2025, 0, 9));
+    await page.clock.setSystemTime(new Date(2025, 1, 9));
     await app.open(`/candidate/${ID}`);
     await expect(app.id('totals-card')).toHaveText('No reports');
   });
@@ -83,4 +83,22 @@ test('rows that lag the totals are explained', async ({ app }) => {
   await expect(app.id('totals-card')).toContainText('Reported through Nov 30, 2024');
   await app.open('/about');
   await expect(app.text('Records can lag')).toBeVisible();
+});
+
+test('an unreadable committee is an error, and failed totals keep the notices', async ({
+  app,
+  standIn,
+}) => {
+  standIn.fail({ kind: 'badRow', match: 'committees' });
+  await app.open('/candidate/P40000015?cycle=2024');
+  await expect(app.id('totals-card')).toContainText("The reply couldn't be read");
+  await expect(app.text(/No contributions|\$/)).toHaveCount(0);
+  standIn.recover();
+  await app.button('Retry').first().click();
+  await expect(app.id('totals-card')).toContainText('Total raised');
+
+  standIn.fail({ kind: 'badKey', match: '/totals' });
+  await app.pause();
+  await app.follow(app.button(/is shared with/));
+  await expect(app.id('totals-card')).toContainText(/Retry.*is shared with/);
 });
