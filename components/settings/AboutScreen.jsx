@@ -15,17 +15,19 @@ const TOPICS = {
   ],
   'What is covered': [
     'Records of $100 or more, for candidates for President, Senate and House, in two-year cycles.',
-    'Campaigns need not itemize donors who give $200 or less in all, so many smaller gifts have no record.',
+    'Campaigns need not itemize people who give $200 or less in all, so many smaller contributions have no record.',
     'A candidate’s total is all that the campaign reported raising, with loans and transfers. A committee that two candidates share shows in full for each.',
     'Records can lag a campaign’s reported totals by days or weeks.',
     'Outside spending, such as by super PACs, is not included.',
   ],
   'What counts in sums': [
-    'Contributions count, and so does each donor’s share of a transfer, such as from a joint fundraiser.',
-    'Corrections of $100 or more count: a gift that was returned, or moved to a spouse or another election. They change sums, not the number of gifts.',
-    'Other memo entries, transfers, loans, offsets and other receipts do not. Nor do records in the name of ActBlue or WinRed, which pass on gifts that are recorded under the donor. Nor does what a campaign raised after it became a PAC. All of these are still listed under All.',
+    'Contributions count, and so does each contributor’s share of a transfer, such as from a joint fundraiser.',
+    'Corrections and refunds of $100 or more change sums, but not the number of contributions. A refund counts in the cycle in which it was paid. A campaign’s reported totals are before refunds.',
+    'Other memo entries, transfers, loans, offsets and other receipts do not count. Nor do records in the name of ActBlue or WinRed, which pass on money that is recorded under its contributor. Nor does what a campaign raised after it became a PAC. Filters can show all of these.',
     CORPORATE_NOTE,
-    'Refunds are reported as spending, so they are not subtracted from any sum. Tap a candidate’s total to see them.',
+  ],
+  'Who is one contributor': [
+    'Records with the same name are one contributor, so namesakes can share an entry. Other spellings are joined when a committee’s FEC id, or a person’s name and ZIP code, agree. A contributor’s list names each spelling and state, and any can be left out.',
   ],
   'Using it': [
     'Federal law bars selling contributor information, or using it to solicit contributions or for any commercial purpose.',
