@@ -110,7 +110,7 @@ export default function CandidateScreen({ link }) {
             onOpen={openList}
           />
         )}
-        <CandidateFooter {...{ candidate, cycle, committees, loads }} />
+        <CandidateFooter {...{ committees, loads }} />
       </Scroller>
       {showsMoney && (
         <Button label="All contributions" style={styles.pinned} onPress={() => openList({})} />
