@@ -1,5 +1,4 @@
 import { mapValues, memoize } from 'es-toolkit';
-import { memo } from 'react';
 import { StyleSheet, Text } from 'react-native';
 import { scaledText } from '../lib/device/platform';
 import { paletteStyles } from '../lib/hooks/usePalette';
@@ -8,7 +7,7 @@ import { TEXT_STYLES } from '../lib/theme';
 const QUIET_VARIANTS = ['caption', 'label'];
 
 /** All of the app's text. `tone` names a palette colour; `sizeLimit` caps large-text scaling. */
-function AppText({
+export default function AppText({
   variant = 'body',
   tone = QUIET_VARIANTS.includes(variant) ? 'secondary' : 'text',
   sizeLimit,
@@ -24,8 +23,6 @@ function AppText({
     />
   );
 }
-
-export default memo(AppText);
 
 // Text is most of every list, so its styles are built once rather than at each render.
 const typeUpTo = mapValues(TEXT_STYLES, (variant) =>

@@ -1,5 +1,4 @@
 import { useRoute } from 'expo-router';
-import { useMemo } from 'react';
 import { readCandidateLink } from '../lib/navigation/links';
 import DeadEnd from './DeadEnd';
 
@@ -7,7 +6,7 @@ import DeadEnd from './DeadEnd';
 export default function CandidateRoute({ screen: CandidateScreen, readLink = readCandidateLink }) {
   // `useLocalSearchParams` would decode these a second time, which corrupts a "%" in a name.
   const { params } = useRoute();
-  const { link, problem } = useMemo(() => readLink(params), [readLink, params]);
+  const { link, problem } = readLink(params);
   return link ? <CandidateScreen key={link.id} link={link} /> : <DeadEnd message={problem} />;
 }
 

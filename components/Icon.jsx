@@ -1,4 +1,3 @@
-import { memo } from 'react';
 import Svg, { Path } from 'react-native-svg';
 import { usePalette } from '../lib/hooks/usePalette';
 
@@ -28,7 +27,7 @@ const DRAWINGS = {
 };
 
 /** A line drawing. It is decoration: the words beside it carry the meaning. */
-function Icon({ name, tone = 'secondary', size = 24 }) {
+export default function Icon({ name, tone = 'secondary', size = 24 }) {
   return (
     <Svg
       width={size}
@@ -49,5 +48,3 @@ function Icon({ name, tone = 'secondary', size = 24 }) {
     </Svg>
   );
 }
-
-export default memo(Icon);

@@ -10,7 +10,7 @@ import { attemptAsync } from 'es-toolkit';
 import { isFresh } from './freshness';
 
 /** The most requests that one scroll or tap may spend looking for rows. */
-export const REQUESTS_PER_STEP = 5;
+export const REQUESTS_PER_TAP = 5;
 
 async function track(work, { client, mode, onProgress }, earlier) {
   const facts = { fetchedAt: Infinity, outdated: false, unreadable: 0, ...earlier };

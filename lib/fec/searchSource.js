@@ -3,7 +3,7 @@ import { fitOf, isWholeName, rankByName, readName, surnameOnly } from '../search
 import { sittingSenators } from '../search/races';
 import { inRaceOrder, resultsOf } from '../search/results';
 import { chipsForName, searchChips } from '../search/searchQuery';
-import { REQUESTS_PER_STEP } from './load';
+import { REQUESTS_PER_TAP } from './load';
 import { incumbentsRequest, racesRequest, searchRequest } from './searchRequests';
 
 const SCREENFUL = 20;
@@ -50,7 +50,7 @@ async function findMore(start, { read, show }, { shown = start.results.length, s
     !search.done && search.results.length - shown < SCREENFUL;
     requests += 1
   ) {
-    if (requests >= REQUESTS_PER_STEP) return { ...search, stalled: true };
+    if (requests >= REQUESTS_PER_TAP) return { ...search, stalled: true };
     if (search.results.length > shown) show(search);
     const [pass, ...later] = search.passes;
     const { rows, next } = await readPass(pass, read);

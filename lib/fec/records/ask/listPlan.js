@@ -1,7 +1,7 @@
 /** Which pages a list asks for. `asked` has those that it has asked for since the tap or scroll. */
 import { uniqWith } from 'es-toolkit';
 import { valueOf } from '../../../finance/filters';
-import { REQUESTS_PER_STEP } from '../../load';
+import { REQUESTS_PER_TAP } from '../../load';
 import { LARGEST_PAGE } from '../../requests';
 import { listIn } from '../answer/list';
 import { compareReach, END, isSameScan, reachOf } from '../store/scans';
@@ -28,7 +28,7 @@ export function listPlan(snapshot, filter, { depth, asked, isCatchingUp }) {
 
   // Refunds come in an order of their own, so a few are read whole, and many are not waited for.
   const refunds = rest.filter(
-    (page) => isOfRefunds(page.query) && requestsFor([page]) < REQUESTS_PER_STEP,
+    (page) => isOfRefunds(page.query) && requestsFor([page]) < REQUESTS_PER_TAP,
   );
   const wantsMore =
     rows.length < depth && (!filter.contributor || isSearchable(filter.contributor));
@@ -36,7 +36,7 @@ export function listPlan(snapshot, filter, { depth, asked, isCatchingUp }) {
   // Only a query's own first page gives the list's size.
   const first = [...lagging, ...rest].filter(({ isFirst }) => isFirst);
   const isLater = ({ isFirst }) => !isFirst;
-  const allowed = REQUESTS_PER_STEP + (isCatchingUp ? Math.ceil(depth / LARGEST_PAGE) : 0);
+  const allowed = REQUESTS_PER_TAP + (isCatchingUp ? Math.ceil(depth / LARGEST_PAGE) : 0);
   const left = Math.max(0, allowed - asked.filter(isLater).length);
   return uniqWith(
     [...first, ...[...lagging, ...refunds].filter(isLater).slice(0, left)],

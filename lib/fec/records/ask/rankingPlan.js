@@ -2,7 +2,7 @@
 import { maxBy, sumBy } from 'es-toolkit';
 import { isGift } from '../../../finance/counting';
 import { rankContributors, TOP_PLACES } from '../../../finance/ranking';
-import { REQUESTS_PER_STEP } from '../../load';
+import { REQUESTS_PER_TAP } from '../../load';
 import { LARGEST_PAGE } from '../../requests';
 import { rankingIn } from '../answer/ranking';
 import { countingIn, recordsIn } from '../answer/records';
@@ -83,7 +83,7 @@ export function committeesPlan(snapshot, filter, { asked }) {
     .find(({ length }) => length);
   // These pages can bring new leaders, so room is left to look them up.
   const reading = upTo(
-    FIRST_VIEW_REQUESTS - REQUESTS_PER_STEP - sumBy(snapshot.scans, ({ pages }) => pages),
+    FIRST_VIEW_REQUESTS - REQUESTS_PER_TAP - sumBy(snapshot.scans, ({ pages }) => pages),
     rest ?? [],
   );
   return reading.length
@@ -95,9 +95,9 @@ export function committeesPlan(snapshot, filter, { asked }) {
 export function loadMorePlan(snapshot, filter, { asked }) {
   const couldBeTooHigh = !areDone(snapshot, streamsOf(snapshot, ['corrections', 'refunds']));
   const lookups =
-    couldBeTooHigh && asked.length > REQUESTS_PER_STEP / 2 ? lookupPages(snapshot, filter) : [];
+    couldBeTooHigh && asked.length > REQUESTS_PER_TAP / 2 ? lookupPages(snapshot, filter) : [];
   const unseen = ({ reach, unread }) => Math.abs(reach?.cents ?? Infinity) * unread;
   const richest = maxBy(receiptPages(snapshot), unseen);
   const next = richest ? [richest] : finishingPlan(snapshot, streamsOf(snapshot));
-  return upTo(REQUESTS_PER_STEP - asked.length, lookups.length ? lookups : next);
+  return upTo(REQUESTS_PER_TAP - asked.length, lookups.length ? lookups : next);
 }
