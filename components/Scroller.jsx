@@ -1,4 +1,4 @@
-import { createContext, useCallback, useContext, useRef } from 'react';
+import { createContext, useContext, useRef } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { space } from '../lib/theme';
 
@@ -14,20 +14,17 @@ export default function Scroller({ tight, children, ...props }) {
   const field = useRef();
   const frame = useRef({ offset: 0, height: 0 });
 
-  const showField = useCallback(() => {
+  function showField() {
     field.current?.measureLayout(content.current, (_x, top, _width, height) => {
       const { offset, height: visible } = frame.current;
       const y = Math.min(Math.max(offset, top + height + space.lg - visible), top);
       if (y !== offset) scroller.current?.scrollTo({ y, animated: false });
     });
-  }, []);
-  const reveal = useCallback(
-    (view) => {
-      field.current = view;
-      showField();
-    },
-    [showField],
-  );
+  }
+  function reveal(view) {
+    field.current = view;
+    showField();
+  }
 
   return (
     <ScrollView

@@ -41,6 +41,10 @@ export default function DateInput({ label, value, first, last, suggestion, inval
   const [picker, setPicker] = useState();
   const close = () => setPicker(undefined);
 
+  function pick(date) {
+    close();
+    onChange(dayOf(date));
+  }
   function open() {
     Keyboard.dismiss();
     const [start, end] = [parseISO(first), parseISO(`${last}T23:59`)];
@@ -51,10 +55,6 @@ export default function DateInput({ label, value, first, last, suggestion, inval
     if (Platform.OS === 'android')
       DateTimePickerAndroid.open({ ...options, onValueChange: (_, day) => pick(day) });
     else setPicker(options);
-  }
-  function pick(date) {
-    close();
-    onChange(dayOf(date));
   }
 
   const text = value ? dayText(value) : 'Any date';

@@ -16,8 +16,8 @@ export function useCloseOnLink(onClose) {
     let timer;
     const own = Linking.addEventListener('url', () => {
       const sheetsAbove = subscriptions.indexOf(own);
-      if (sheetsAbove) timer ??= setTimeout(() => close(), sheetsAbove * FADE_MS);
-      else close();
+      if (!sheetsAbove) close();
+      else if (!timer) timer = setTimeout(() => close(), sheetsAbove * FADE_MS);
     });
     subscriptions = [own, ...subscriptions];
     return () => {
