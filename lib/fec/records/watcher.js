@@ -6,14 +6,12 @@
 import { attemptAsync, uniq } from 'es-toolkit';
 import { createStore } from 'zustand/vanilla';
 import { shallow } from 'zustand/vanilla/shallow';
-import { whatFormatLacks } from '../../storage/formats';
 import { isWorthRetrying } from '../errors';
 import { toLoad } from '../loadShape';
 import { snapshotToShow } from './answer/choice';
-import { finishingPlan, unreadIn } from './ask/finishing';
-import { loadAllLimit, MOST_REQUESTS } from './ask/limits';
+import { isShort, loadFacts } from './answer/loadFacts';
+import { MOST_REQUESTS } from './ask/limits';
 import { TASK_PLANS } from './ask/taskPlans';
-import { missingFrom } from './store/scans';
 
 const ROWS_AT_ONCE = 50;
 
@@ -24,35 +22,20 @@ export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
   let isStopped = false;
   let depth = (earlier?.order === question.order && before.depth) || ROWS_AT_ONCE;
   let shown;
-  /** The work in hand, `{ began, task, asked, restarts }`. It has a `task` once it has had to ask for something. */
+  /** The work in hand, `{ began, task, asked, restarts }`. It has a `task` once it asks for pages. */
   let run;
   /** The work that last failed, with its `error`. */
   let failed;
   const store = createStore(() => ({}));
 
-  const isShort = (value) => !value || (value.rows?.length < depth && !value.ended);
-
   function publish() {
-    const [newest] = set.snapshots();
-    const value = shown && question.answer(shown);
-    const replaced = Boolean(value && newest) && shown.id !== newest.id;
-    const isOld = replaced || set.isCheckDue();
-    const unread = newest?.scans.length
-      ? unreadIn(finishingPlan(newest, question.needs(newest)))
-      : 0;
     const load = toLoad({
-      value,
-      fetchedAt: value && shown.scans.length ? shown.fetchedAt : undefined,
-      lacks: value && whatFormatLacks(shown.format),
-      unreadable: shown ? missingFrom(shown) : 0,
+      ...loadFacts({ set, question, shown, depth, error: failed?.error, hasRoom: keyHasRoom() }),
+      ...{ depth, retry, refresh, more, loadAll, stop },
       busy: Boolean(run?.task),
-      error: isShort(value) || !isOld ? failed?.error : undefined,
-      failure: value && isOld ? failed?.error : undefined,
-      ...{ replaced, retry, refresh, more },
+      task: (run ?? failed)?.task,
     });
-    const canLoadAll = unread > 0 && unread <= loadAllLimit(keyHasRoom());
-    const next = { ...load, task: (run ?? failed)?.task, depth, unread, canLoadAll, loadAll, stop };
-    if (!shallow(next, store.getState())) store.setState(next, true);
+    if (!shallow(load, store.getState())) store.setState(load, true);
   }
 
   function chooseShown() {
@@ -153,11 +136,10 @@ export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
 
   function more() {
     const { value } = store.getState();
+    const isHeld = () => Boolean(value?.rows) && !isShort(value, depth);
     // Groups show every row that is held, so more of them always takes another page.
-    if (value?.rows && !isShort(value))
-      depth = (value.groups ? value.rows.length : depth) + ROWS_AT_ONCE;
-    const isHeld = value?.rows && !isShort(value);
-    return run?.began === 'all' || (isHeld && (run || failed)) ? publish() : begin('more');
+    if (isHeld()) depth = (value.groups ? value.rows.length : depth) + ROWS_AT_ONCE;
+    return run?.began === 'all' || (isHeld() && (run || failed)) ? publish() : begin('more');
   }
 
   const watcher = {
