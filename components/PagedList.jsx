@@ -1,4 +1,4 @@
-import { useLayoutEffect, useRef } from 'react';
+import { useLayoutEffect, useRef, useState } from 'react';
 import { FlatList, Platform, StyleSheet, View } from 'react-native';
 import { space } from '../lib/theme';
 import Card, { CardSlice } from './Card';
@@ -8,6 +8,7 @@ import { ActionRow, NoteRow } from './Row';
 
 const NO_ROWS = [];
 const ROWS_IN_SIGHT = 7;
+const FAR_SCREENS = 2;
 
 function Slice({ RowComponent, first, last, item, rowProps }) {
   return (
@@ -34,6 +35,24 @@ function ListEnd({ load, needs, isEmpty, empty }) {
 }
 
 /**
+ * A list keeps its measurements, and after a long scroll they would misplace another's rows, so then
+ * it is replaced. Otherwise it stays, and so does the focus on a control in its header.
+ */
+function useReturnToTop(resetKey) {
+  const list = useRef();
+  const [{ key, wentFarUnder }, setState] = useState({ key: 0 });
+  if (wentFarUnder && wentFarUnder !== resetKey) setState({ key: key + 1 });
+  useLayoutEffect(() => {
+    list.current.scrollToOffset({ offset: 0, animated: false });
+  }, [resetKey]);
+  function onScroll({ nativeEvent: { contentOffset, layoutMeasurement } }) {
+    if (!wentFarUnder && contentOffset.y > FAR_SCREENS * layoutMeasurement.height)
+      setState({ key, wentFarUnder: resetKey });
+  }
+  return { key, list, onScroll };
+}
+
+/**
  * A virtualised card of rows that pages in as it is scrolled. Besides a load's usual parts, `load`
  * has `done`, `stalled`, `holdsMore` (rows that need no request) and `more`. `needs` are the loads
  * it cannot be shown without; with none, only the header and `empty` show. A new `resetKey` returns
@@ -51,10 +70,7 @@ export default function PagedList({
   resetKey,
   ...props
 }) {
-  const list = useRef();
-  useLayoutEffect(() => {
-    list.current.scrollToOffset({ offset: 0, animated: false });
-  }, [resetKey]);
+  const { key, list, onScroll } = useReturnToTop(resetKey);
 
   const { value, done, stalled, busy, error, holdsMore } = load;
   const canGoOn = holdsMore || (value && !done && !stalled && !busy && !error);
@@ -62,7 +78,9 @@ export default function PagedList({
 
   return (
     <FlatList
+      key={key}
       ref={list}
+      onScroll={onScroll}
       data={rows}
       // By place, not id: an amended report renumbers its rows, and the reader must stay put.
       keyExtractor={(_, index) => `${resetKey}/${index}`}

@@ -1,5 +1,5 @@
 const { hasReferenceData, referenceData } = require('../reference/files');
-const { expect, SAMPLE, SENATOR_LIST, settled, test } = require('./fixtures');
+const { CROWDED_KEY, expect, SAMPLE, SENATOR_LIST, settled, test } = require('./fixtures');
 
 const GROUPINGS = 'Contributor Employer Occupation State Quarter Election Size Kind'.split(' ');
 
@@ -47,8 +47,7 @@ for (const [name, { link, data }] of Object.entries(CAMPAIGNS)) {
       page,
       standIn,
     }) => {
-      // With little room on the key, nothing is read unasked.
-      standIn.rateLimit = { limit: 1000, remaining: 150 };
+      standIn.rateLimit = CROWDED_KEY;
       const countIn = (text) => Number(/(\d+) contribution/.exec(text)[1]);
       await app.open(link);
       await expect(app.id('list-summary')).toContainText('Based on loaded records');

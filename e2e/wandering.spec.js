@@ -1,6 +1,6 @@
 const { faker } = require('@faker-js/faker/locale/en');
 const { dollars, expectedList, expectedRanking, expectedTally } = require('../testing/oracle');
-const { expect, SENATOR, SENATOR_ROWS, settled, test } = require('./fixtures');
+const { CROWDED_KEY, expect, SENATOR, SENATOR_ROWS, settled, test } = require('./fixtures');
 
 const HOURS = 60 * 60 * 1000;
 const ROWS_KEPT = 7;
@@ -73,7 +73,7 @@ test('200 seeded actions, with one reply in five faulty, never show a wrong row 
   const { arrayElement, weightedArrayElement } = faker.helpers;
   const kinds = ['serverError', 'badKey', 'portal', 'wrongShape', 'cutShort', 'rateLimit'];
   // With little room on the key, lists stay part-loaded until the reader asks for more.
-  standIn.rateLimit = { limit: 1_000_000, remaining: 100_000 };
+  standIn.rateLimit = CROWDED_KEY;
   await page.clock.install();
   await app.open(`/candidate/${SENATOR}?cycle=2024`);
   await app.follow(app.button('All contributions'));
