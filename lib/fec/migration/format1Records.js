@@ -109,7 +109,7 @@ async function moveCampaign(cache, [key, listed], allPages) {
   const pages = allPages.filter(
     (it) => it.baseUrl === baseUrl && it.cycle === cycle && it.query.committee_id.every(isListed),
   );
-  if (!pages.length) return true;
+  if (!pages.length) return;
   const committees = all.filter((it) =>
     pages.some(({ query }) => query.committee_id.includes(it.id)),
   );
@@ -119,16 +119,12 @@ async function moveCampaign(cache, [key, listed], allPages) {
   const saved = createSavedSnapshots(cache, key);
   const held = await saved.read();
   // A migration that was cut off may have moved these already, and dropped only some of the pages.
-  return (
-    held.some(({ format }) => format === 1) ||
-    saved.write([...held, ...snapshotsFrom(pages, scope)])
-  );
+  if (held.every(({ format }) => format > 1))
+    await saved.write([...held, ...snapshotsFrom(pages, scope)]);
 }
 
 export async function moveFormat1Records(cache, receiptEntries, otherEntries) {
   const pages = compact(receiptEntries.map((entry) => attempt(() => pageFrom(entry))[1]));
-  for (const campaign of campaignsAmong(otherEntries))
-    if (!(await moveCampaign(cache, campaign, pages))) return false;
+  for (const campaign of campaignsAmong(otherEntries)) await moveCampaign(cache, campaign, pages);
   await cache.drop(receiptEntries.map(({ key }) => key));
-  return true;
 }

@@ -23,36 +23,60 @@ async function movePage(cache, entry) {
   const key = keyNow(entry.key);
   const group = /\/(?:candidate|opened)\/(\w{9})/.exec(key)?.[1];
   // Format 1 kept no groups, so a candidate's pages could be evicted apart.
-  if (!group || (key === entry.key && entry.format > 1)) return true;
+  if (!group || (key === entry.key && entry.format > 1)) return;
   const isSuperseded = (await cache.get(key))?.format > LAST_OLD_FORMAT;
   const payload = { ...entry.payload, rows: rowsNow(entry) };
-  const isSaved = isSuperseded || (await cache.set(key, { ...entry, payload }, { group }));
-  if (isSaved && key !== entry.key) await cache.drop([entry.key]);
-  return isSaved;
+  if (!isSuperseded) await cache.set(key, { ...entry, payload }, { group });
+  if (key !== entry.key) await cache.drop([entry.key]);
 }
 
-/** Nothing old is removed before its successor is saved, and what fails is tried at the next launch. */
-async function migrate(storage) {
+/** The cache, reading first from `unsaved`: the entries that a full disk refused. */
+const withUnsaved = (cache, unsaved) => ({
+  ...cache,
+  get: async (key) => unsaved.get(key) ?? cache.get(key),
+  getMany: async (keys) =>
+    (await cache.getMany(keys)).map((entry, at) => unsaved.get(keys[at]) ?? entry),
+});
+
+/** Once a write fails nothing old is removed, and the next launch tries again. */
+async function migrate(storage, unsaved) {
   if (await storage.getItem(DONE_KEY)) return;
-  const cache = createResponseCache(storage, Infinity);
+  const disk = createResponseCache(storage, Infinity);
+  const cache = {
+    ...withUnsaved(disk, unsaved),
+    set: async (key, entry, placing) =>
+      (!unsaved.size && (await disk.set(key, entry, placing))) || unsaved.set(key, entry),
+    drop: (keys) => unsaved.size || disk.drop(keys),
+  };
   const entries = await cache.getGroups((group) => !/^(edition|snapshot)\//.test(group));
   const old = entries.filter(({ format }) => format <= LAST_OLD_FORMAT);
   const [receiptPages, rest] = partition(old, isFormat1Page);
-  const outcomes = [];
-  for (const entry of rest) {
-    const move = isFormat2Index(entry) ? moveFormat2Records : movePage;
-    outcomes.push(await attemptAsync(() => move(cache, entry)));
-  }
-  outcomes.push(await attemptAsync(() => moveFormat1Records(cache, receiptPages, entries)));
-  await cache.sizeBytes();
-  // An entry that is damaged will be no less so tomorrow.
-  if (outcomes.every(([, isSaved]) => isSaved !== false)) await storage.setItem(DONE_KEY, 'true');
+  // A damaged entry is passed over.
+  for (const entry of rest)
+    await attemptAsync(() => (isFormat2Index(entry) ? moveFormat2Records : movePage)(cache, entry));
+  await attemptAsync(() => moveFormat1Records(cache, receiptPages, entries));
+  await disk.sizeBytes();
+  if (!unsaved.size) await storage.setItem(DONE_KEY, 'true');
 }
 
 /** The response cache, whose every call waits for the migration. */
 export function openCache(storage, capacityBytes) {
-  const migrated = attemptAsync(() => migrate(storage));
-  return mapValues(createResponseCache(storage, capacityBytes), (member) =>
+  const unsaved = new Map();
+  const migrated = attemptAsync(() => migrate(storage, unsaved));
+  const disk = createResponseCache(storage, capacityBytes);
+  const cache = {
+    ...withUnsaved(disk, unsaved),
+    async set(key, ...rest) {
+      const isSaved = await disk.set(key, ...rest);
+      if (isSaved) unsaved.delete(key);
+      return isSaved;
+    },
+    clear() {
+      unsaved.clear();
+      return disk.clear();
+    },
+  };
+  return mapValues(cache, (member) =>
     isFunction(member) ? (...args) => migrated.then(() => member(...args)) : member,
   );
 }

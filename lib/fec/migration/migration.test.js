@@ -108,11 +108,13 @@ describe.each([
     );
   });
 
-  test('loses nothing, at whichever write its migration is cut off', async () => {
+  test('opens at whichever write the disk fills, then and at the next launch', async () => {
     for (let writes = 1; writes < 50; writes += 3) {
       const storage = memoryStorage(dump.storage);
       storage.refuses = (write) => write > writes;
       provider.launch({ storage, baseUrl: '/v1' });
+      provider.online = false;
+      expect(await savedSum()).toBe(cents);
       await provider.saved();
       launchOffline(Object.fromEntries(storage.items));
       expect(await savedSum()).toBe(cents);
