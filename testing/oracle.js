@@ -64,6 +64,10 @@ function expectedList(rows, filter = {}) {
     if (byDate) return day ? way * (BigInt(Date.parse(day)) * 10n ** 20n + id) : 10n ** 40n + id;
     return way * (BigInt(Math.abs(cents)) * 10n ** 20n + (cents < 0 ? -id : id));
   }
+  const isNamed = (row) =>
+    hasWord(row.contributor_name?.replace('POLITICAL ACTION COMMITTEE', '$& PAC'), filter.name);
+  const named =
+    filter.name && new Set(rows.filter(isNamed).map((row) => row.knownAs ?? nameOf(row)));
   const keyOf = filter.contributor && contributorsOf(rows);
   return rows
     .filter(RECORDS[filter.records ?? 'contributions'])
@@ -76,9 +80,7 @@ function expectedList(rows, filter = {}) {
     )
     .filter((row) => !state || isFrom(row.contributor_state, state))
     .filter((row) => !city || row.contributor_city === city.toUpperCase())
-    .filter((row) =>
-      hasWord(row.contributor_name?.replace('POLITICAL ACTION COMMITTEE', '$& PAC'), filter.name),
-    )
+    .filter((row) => !filter.name || named.has(row.knownAs ?? nameOf(row)))
     .filter((row) => hasWord(row.contributor_employer, filter.employer))
     .filter((row) => !filter.omit?.includes(row.contributor_employer?.replace(/\W/g, '')))
     .filter((row) => hasWord(row.contributor_occupation, filter.occupation))

@@ -39,8 +39,7 @@ export function kindOf(record) {
   const { type, designation, organizationType } = record.registered ?? {};
   return (
     BY_TYPE[type] ??
-    BY_ORGANIZATION[organizationType] ??
-    (designation === LEADERSHIP ? 'leadership' : NOT_STATED)
+    (designation === LEADERSHIP ? 'leadership' : (BY_ORGANIZATION[organizationType] ?? NOT_STATED))
   );
 }
 

@@ -114,7 +114,14 @@ export const FIELDS = {
     keeps: (category) => (record) => record.category === category,
   },
   group: { read: oneOf(GROUPS, 'group') },
-  name: typedField('Name', 'contributorName'),
+  /** A name that matches one spelling takes the whole contributor, or their refund could be missed. */
+  name: {
+    ...typedField('Name'),
+    keeps(text) {
+      const matches = textTest(text);
+      return ({ contributor }) => Boolean(contributor?.names.some((name) => matches(name)));
+    },
+  },
   /** One contributor under all their spellings, by any one of them. */
   contributor: {
     section: 'Contributor',

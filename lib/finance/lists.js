@@ -1,5 +1,5 @@
 /** A filter's list, and every figure about it, from the records that are held. */
-import { omit, sumBy } from 'es-toolkit';
+import { sumBy } from 'es-toolkit';
 import { cameThroughTransfer, isGift, tally } from './counting';
 import { RECORD_TESTS } from './filterFields';
 import { limitsTotals, listsContributions, rowFilter, rowTest, valueOf } from './filters';
@@ -9,7 +9,6 @@ import { ORDERS } from './order';
 import { withRepeats } from './passedOn';
 import { byKey, KEYS } from './recordKeys';
 
-const RANGE_FIELDS = ['min', 'max', 'from', 'to'];
 const OTHER_KINDS = ['own', 'transfers', 'passed'];
 
 /** The sum of records of one kind besides contributions, in the shape of `tally`. */
@@ -41,13 +40,13 @@ function withinTotals(rows, { min = 1, max = Infinity }, sumOf) {
   });
 }
 
-/** Corrections and refunds that change a listed contributor's sum, but lie outside the ranges. */
-function beyondRanges(records, rows, filter) {
-  if (!RANGE_FIELDS.some((name) => filter[name])) return tally([]);
+/** Corrections and refunds that change a listed contributor's sum, but that the filter leaves out. */
+function beyondFilter(records, rows, filter) {
+  if (!Object.keys(filter).length) return tally([]);
   const givers = new Set(rows.filter(isGift).map(KEYS.name));
-  const [isListed, wouldBe] = [rowTest(filter), rowTest(omit(filter, RANGE_FIELDS))];
+  const isListed = rowTest(filter);
   const beyond = records.filter(
-    (it) => it.counts && !isGift(it) && it.contributor && wouldBe(it) && !isListed(it),
+    (it) => it.counts && !isGift(it) && it.contributor && !isListed(it),
   );
   return tally(
     [...byKey(beyond, KEYS.name)].flatMap(([key, own]) =>
@@ -61,7 +60,7 @@ function beyondRanges(records, rows, filter) {
  *
  * - `transferred`: the cents of the sum that came through transfers.
  * - `apart`: the sums of listed records that are not in `sum`.
- * - `beyond`: the corrections and refunds that the amounts or dates leave out.
+ * - `beyond`: the corrections and refunds that the filter leaves out.
  * - `matches`: what can be left out, as matches.js gives it.
  * - `cycles`: each cycle's sum, newest first.
  */
@@ -82,7 +81,7 @@ export function listFrom(records, filter) {
     groups: filter.group && groupsOf(rows, filter, sumOf),
     transferred: tally(rows.filter((row) => row.memo && cameThroughTransfer(row))).cents,
     apart: filter.records === 'all' ? sumsApart(rows) : [],
-    beyond: isOfContributions ? beyondRanges(records, rows, rowFilter(filter)) : tally([]),
+    beyond: isOfContributions ? beyondFilter(records, rows, rowFilter(filter)) : tally([]),
     matches: matchesAmong(matched, filter, sumOf),
     cycles: [...byKey(rows, ({ cycle }) => cycle)]
       .map(([cycle, own]) => ({ cycle, ...sumOf(own) }))

@@ -1,5 +1,6 @@
 import { sumBy } from 'es-toolkit';
 import * as fc from 'fast-check';
+import { kindOf } from './committeeKinds';
 import { searchesFor } from './contributors';
 import { classify, tally } from './counting';
 import { rankContributors } from './ranking';
@@ -163,6 +164,11 @@ describe('refunds', () => {
     expect(tally(recordsOf(list))).toMatchObject({ count: 3, refunds: 3, refunded: -600_00 });
   });
 
+  test('memos take off no more than their payment', () => {
+    const memo = refund('ROE, JO', 300, { memo: true });
+    expect(left(refund('ACTBLUE', 300, { entityType: 'PAC' }), memo, memo)).toBe(700);
+  });
+
   test("a refund takes its contributor's category and employer", () => {
     const [, person, , committee] = recordsOf([
       gift('ROE, JO T', { employer: 'ACME' }),
@@ -172,6 +178,12 @@ describe('refunds', () => {
     ]);
     expect([person.employer, committee.category]).toEqual(['ACME', 'pac']);
   });
+});
+
+test('a leadership PAC is one whatever organization it also names', () => {
+  expect(kindOf(row({ ...pac, registered: { designation: 'D', organizationType: 'L' } }))).toBe(
+    'leadership',
+  );
 });
 
 test('a committee filed as COM is a PAC when the register says so', () => {

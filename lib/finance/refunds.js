@@ -16,21 +16,29 @@ export const mayPassThrough = (row) =>
   purposeOfLine(row) === 'individuals' &&
   (Boolean(row.memo) || isConduit(row) || row.category !== 'individual');
 
-/** A firm's own refund can fall on the same day, so only its very amount is taken for a memo's. */
-const paymentFor = (memo, payments) =>
-  payments.find(
-    (it) => it.category !== 'corporate' && Math.abs(it.cents) >= Math.abs(memo.cents),
-  ) ?? payments.find(({ cents }) => cents === memo.cents);
+/** The payment with enough `left` for a memo. A firm's own refund is taken only for the very amount. */
+function paymentFor(memo, left) {
+  const size = Math.abs(memo.cents);
+  const [firms, platforms] = partition(
+    [...left.keys()],
+    ({ category }) => category === 'corporate',
+  );
+  const isEqual = (payment) => left.get(payment) === size;
+  return (
+    platforms.find(isEqual) ?? platforms.find((it) => left.get(it) > size) ?? firms.find(isEqual)
+  );
+}
 
 export function withRefundMemos(rows) {
   const standIns = new Set();
   const explained = new Set();
   for (const sameDay of Object.values(groupBy(rows.filter(mayPassThrough), dayOf))) {
     const [memos, payments] = partition(sameDay.sort(byId), ({ memo }) => Boolean(memo));
+    const left = new Map(payments.map((payment) => [payment, Math.abs(payment.cents)]));
     for (const memo of memos.filter(({ memoText }) => !PARTNERS_SHARE.test(memoText))) {
-      const unexplained = payments.filter((it) => it.cents === memo.cents && !explained.has(it));
-      const payment = paymentFor(memo, [...unexplained, ...payments]);
+      const payment = paymentFor(memo, left);
       if (!payment) continue;
+      left.set(payment, left.get(payment) - Math.abs(memo.cents));
       standIns.add(memo);
       explained.add(payment);
     }

@@ -20,7 +20,7 @@ const REFUND_LINES = { A: 'individualRefunds', B: 'partyRefunds', C: 'pacRefunds
 
 const SOURCES_IN_RECORDS = ['individual', 'pac', 'corporate', 'other'];
 
-const SMALL_SHARE = 0.01;
+export const SMALL_SHARE = 0.01;
 
 const isGiven = (cents) => cents !== undefined;
 const sumOfGiven = (amounts) => (amounts.some(isGiven) ? sum(amounts.filter(isGiven)) : undefined);
