@@ -24,7 +24,7 @@ export const cautionsOf = (loads) =>
   uniq(
     compact(
       loads.map(
-        ({ lacks, replaced }) => lacks || (replaced && 'The FEC has newer records than these.'),
+        ({ lacks, hasChanged }) => lacks || (hasChanged && 'The FEC has newer records than these.'),
       ),
     ),
   );

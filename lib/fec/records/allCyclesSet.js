@@ -6,7 +6,7 @@ import { groupBy } from 'es-toolkit';
 import { isSameCampaign } from './ask/queries';
 import { streamsOf } from './ask/streams';
 import { areDone } from './store/scans';
-import { emptySnapshot } from './store/snapshot';
+import { emptySnapshot, isBegun } from './store/snapshot';
 
 const isWhole = (snapshot) => areDone(snapshot, streamsOf(snapshot));
 
@@ -45,8 +45,13 @@ export function createAllCyclesSet(own, setOf) {
     const areNewest = sets.every(
       (set, at) => set.snapshots()[0] === wholes[at] && !set.isCheckDue(),
     );
-    // Rows that were asked for past the gateway may be newer than the cycles' own.
     const [asked] = own.snapshots();
+    const isRereadSince = (set) =>
+      set
+        .snapshots()
+        .some((it) => isBegun(it) && it.skipsGateway && it.fetchedAt > asked?.fetchedAt);
+    if (sets.some(isRereadSince)) own.oweRefresh();
+    // Rows that were asked for past the gateway may be newer than the cycles' own.
     const isOvertaken =
       wasRefreshed || (asked?.skipsGateway && asked.fetchedAt > joined?.fetchedAt);
     isJoinedCurrent = Boolean(joined) && areNewest && !isOvertaken;

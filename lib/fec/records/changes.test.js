@@ -210,7 +210,7 @@ describe('while a list is being read', () => {
     Object.defineProperty(provider.standIn, 'data', {
       get: () => ({ ...data, schedule_a: data.schedule_a.slice((night += 7)) }),
     });
-    expect(await loadAll()).toMatchObject({ exact: false, error: { kind: 'changed' } });
+    expect(await loadAll()).toMatchObject({ exact: false, failure: { kind: 'changed' } });
   });
 
   test('a count that never adds up ends the list, which is not called exact', async () => {

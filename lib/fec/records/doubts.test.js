@@ -1,7 +1,7 @@
 /** Cases in which only one guard stands between a doubtful figure and the word "exact". */
 import { delay, range } from 'es-toolkit';
 import { sampleData } from '../../../stand-in/sample/data';
-import { campaignWith, ID, many, oneCampaign } from '../../../testing/campaigns';
+import { campaignWith, ID, many, oneCampaign, withRefunds } from '../../../testing/campaigns';
 import { withProvider } from '../../../testing/provider';
 import { ALL_CYCLES } from '../../finance/cycles';
 import { FORMAT } from '../../storage/formats';
@@ -131,6 +131,36 @@ test("a donor's sum is not final while a memo of theirs may answer a correction"
   expect((await provider.summary(scope)).top[0]).toMatchObject({ key: 'DOE, JANE', final: true });
 });
 
+test("the candidate's own money is asked for on both forms", async () => {
+  const own = (filing_form, line_number) => ({ filing_form, line_number, entity_type: 'CAN' });
+  const scope = await serve([own('F3', '11D'), own('F3P', '19A')]);
+  expect(await provider.list(scope, { records: 'own' })).toMatchObject(exactly(500));
+});
+
+test('a name takes in the refund that was filed under another spelling', async () => {
+  const gift = { ...JANE, contributor_name: 'DOE, ROBERT T', contributor_zip: '43201' };
+  provider.standIn.data = withRefunds(campaignWith([gift, ...many(3000)]), [
+    { recipient_name: 'DOE, BOB', recipient_zip: '43201' },
+  ]);
+  expect(await provider.list(await provider.scope(), { name: 'Robert Doe' })).toMatchObject(
+    exactly(6350),
+  );
+});
+
+test('a list says when its election leaves out a refund that names none', async () => {
+  provider.standIn.data = withRefunds(campaignWith([{ election_type: 'P2024' }]), [{}]);
+  const { beyond } = await provider.list(await provider.scope(), { election: 'P' });
+  expect(beyond).toMatchObject({ refunds: 1, cents: -250_00 });
+});
+
+test('a name with no Latin letters and no row held can be looked for', async () => {
+  const scope = await serve([...many(2700), { contributor_name: '李明' }, ...many(300)]);
+  await provider.summary(scope);
+  const filter = { contributor: '李明' };
+  expect((await provider.list(scope, filter)).rows).toEqual([]);
+  expect((await provider.list(scope, filter, { task: 'more' })).rows).toHaveLength(1);
+});
+
 describe('all cycles, made of what the device holds', () => {
   const earlier = { two_year_transaction_period: 2022 };
   const listOf = async (cycle, filter) => provider.list(await provider.scope(ID, cycle), filter);
@@ -170,6 +200,15 @@ describe('all cycles, made of what the device holds', () => {
     provider.asked();
     expect(await listOf(ALL_CYCLES, { name: 'Jane' })).toMatchObject(exactly(13 * 6600));
     expect(provider.asked()).toEqual([]);
+  });
+
+  test('is checked again once one of its cycles has been', async () => {
+    serveTwoCycles([JANE, { ...JANE, ...earlier }]);
+    await listOf(ALL_CYCLES, { contributor: 'DOE, JANE' });
+    provider.passTime(60_000);
+    serveTwoCycles([JANE, { ...JANE, ...earlier }, JANE]);
+    await provider.list(await provider.scope(), {}, { refresh: true });
+    expect(await listOf(ALL_CYCLES, { contributor: 'DOE, JANE' })).toMatchObject(exactly(19_800));
   });
 
   test('does not take a cycle that is only begun for a whole one', async () => {

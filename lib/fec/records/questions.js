@@ -15,6 +15,7 @@ import { listPlan } from './ask/listPlan';
 import { needsOf } from './ask/needs';
 import { committeesPlan, firstViewPlan, loadMorePlan } from './ask/rankingPlan';
 import { streamsOf } from './ask/streams';
+import { isBegun, isOutdated } from './store/snapshot';
 
 export const QUESTIONS = {
   list: (filter) => ({
@@ -22,7 +23,8 @@ export const QUESTIONS = {
     order: JSON.stringify([rowFilter(filter), filter.sort, filter.group]),
     answer(snapshot) {
       const list = listIn(snapshot, filter);
-      return list.reach || list.rows.length ? list : undefined;
+      const canSayNone = list.showsAllHeld && isBegun(snapshot) && !isOutdated(snapshot);
+      return list.reach || list.rows.length || canSayNone ? list : undefined;
     },
     needs: (snapshot) => needsOf(snapshot, filter),
     goesAsFar: ({ ended, rows }, older, depth) =>

@@ -4,7 +4,6 @@
  * that it is told to, and knows nothing of screens.
  */
 import { compact, isEqual, maxBy, once } from 'es-toolkit';
-import { ProviderError } from '../errors';
 import { isFresh } from '../freshness';
 import { checked } from './ask/check';
 import { isSameCampaign, keyOf } from './ask/queries';
@@ -12,10 +11,9 @@ import { fetchPage } from './ask/requests';
 import { streamsOf } from './ask/streams';
 import { startOf, withPages } from './store/pages';
 import { areDone, supersedes } from './store/scans';
-import { emptySnapshot, isOutdated, newestLoadDayAmong } from './store/snapshot';
+import { emptySnapshot, isBegun, isOutdated, newestLoadDayAmong } from './store/snapshot';
 
-const MOST_RESTARTS = 3;
-
+const rowsOf = (pages) => pages.flatMap(({ rows }) => rows);
 const flightOf = ({ id }, { query, sort }) => id + sort + keyOf(query);
 
 export function createRecordSet({ send, saved }) {
@@ -27,10 +25,20 @@ export function createRecordSet({ send, saved }) {
   function keep(newest) {
     const isWhole = areDone(newest, streamsOf(newest));
     const older = snapshots.filter(
-      (other) => other.id !== newest.id && !isWhole && !supersedes(newest, other),
+      (other) =>
+        other.id !== newest.id &&
+        isBegun(other) &&
+        !isWhole &&
+        !(isBegun(newest) && supersedes(newest, other)),
     );
-    snapshots = compact([newest, maxBy(older, ({ rows }) => rows.length)]);
-    if (newest.scans.length) saved.write(snapshots);
+    // A snapshot with no page yet takes no other's place.
+    const kept = isBegun(newest) ? compact([maxBy(older, ({ rows }) => rows.length)]) : older;
+    snapshots = [newest, ...kept];
+    if (snapshots.some(isBegun)) saved.write(snapshots.filter(isBegun));
+  }
+
+  function noteChange() {
+    snapshots = snapshots.map((it) => (it.hasChanged ? it : { ...it, hasChanged: true }));
   }
 
   /** `seen` are rows that showed a change. They are no newer than the snapshot that follows them. */
@@ -45,14 +53,15 @@ export function createRecordSet({ send, saved }) {
     await Promise.allSettled(inFlight.values());
     const [snapshot] = snapshots;
     const fetchedAt = Date.now();
-    const seen = [];
+    const pages = [];
     const current = await checked(snapshot, async (wanted) => {
       const page = await fetchPage(send, wanted, { skipsGateway: true });
-      seen.push(...page.rows);
+      pages.push(page);
       return page;
     });
     const { scope } = snapshots[0];
-    if (!current) return beginAgain(scope, seen);
+    if (pages.length && current !== snapshot) noteChange();
+    if (!current) return beginAgain(scope, rowsOf(pages));
     isRefreshOwed = false;
     return keep({ ...current, scope, fetchedAt, skipsGateway: true });
   }
@@ -68,25 +77,23 @@ export function createRecordSet({ send, saved }) {
     const pages = compact(results.map(({ value }) => value));
     const [newest] = snapshots;
     if (newest.id === snapshot.id && pages.length) {
-      const dated = newest.scans.length
-        ? newest
-        : { ...newest, begunAt: askedAt, fetchedAt: askedAt };
+      const dated = isBegun(newest) ? newest : { ...newest, begunAt: askedAt, fetchedAt: askedAt };
       const grown = withPages(dated, pages, { forgiving: restarts > 0 });
       if (grown) keep(grown);
-      else if (restarts >= MOST_RESTARTS) throw new ProviderError('changed');
-      else
-        beginAgain(
-          newest.scope,
-          pages.flatMap(({ rows }) => rows),
-        );
+      else {
+        noteChange();
+        beginAgain(newest.scope, rowsOf(pages));
+      }
     }
     const failed = results.find(({ status }) => status === 'rejected');
     if (failed) throw failed.reason;
   }
 
-  const isCheckDue = () =>
-    snapshots[0]?.scans.length > 0 &&
-    (isRefreshOwed || !isFresh({ ...snapshots[0], outdated: isOutdated(snapshots[0]) }));
+  function isCheckDue() {
+    const [newest] = snapshots;
+    if (!newest || !isBegun(newest)) return false;
+    return isRefreshOwed || newest.hasChanged || isOutdated(newest) || !isFresh(newest);
+  }
 
   return {
     /** Newest first. */
@@ -108,13 +115,12 @@ export function createRecordSet({ send, saved }) {
 
     /** Makes the newest snapshot one of this scope that can be added to. */
     async update(scope) {
+      await checking;
       const [newest] = snapshots;
-      if (!newest?.scans.length || !isSameCampaign(newest.scope, scope)) {
-        await checking;
-        if (isRefreshOwed || !isEqual(snapshots[0]?.scope, scope)) beginAgain(scope);
-        return;
-      }
-      if (!isEqual(newest.scope, scope)) keep({ ...newest, scope });
+      const isOfOthers = newest && !isSameCampaign(newest.scope, scope);
+      if (isOfOthers) noteChange();
+      if (!newest || isOfOthers || (isRefreshOwed && !isBegun(newest))) beginAgain(scope);
+      else if (!isEqual(newest.scope, scope)) keep({ ...newest, scope });
       if (isCheckDue()) checking ??= check().finally(() => (checking = undefined));
       await checking;
     },

@@ -3,17 +3,19 @@
  * the screen comes to the front, 'more' or 'all' at a tap, and after each of them 'unasked'. Its
  * store holds the screen's load (../loadShape.js), whose value changes only between tasks.
  */
-import { attemptAsync, uniq } from 'es-toolkit';
+import { attemptAsync, isEqual, uniq } from 'es-toolkit';
 import { createStore } from 'zustand/vanilla';
 import { shallow } from 'zustand/vanilla/shallow';
-import { isWorthRetrying } from '../errors';
+import { isWorthRetrying, ProviderError } from '../errors';
 import { toLoad } from '../loadShape';
 import { snapshotToShow } from './answer/choice';
 import { isShort, loadFacts } from './answer/loadFacts';
 import { MOST_REQUESTS } from './ask/limits';
 import { TASK_PLANS } from './ask/taskPlans';
+import { areDone } from './store/scans';
 
 const ROWS_AT_ONCE = 50;
+const MOST_RESTARTS = 3;
 
 /** `earlier` is the watcher that this one follows on the same screen, after a change of filter. */
 export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
@@ -47,6 +49,10 @@ export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
   }
 
   function showBest() {
+    // Another screen may have read what this one failed to.
+    const [newest] = set.snapshots();
+    if (failed && newest && !set.isCheckDue() && areDone(newest, question.needs(newest)))
+      failed = undefined;
     chooseShown();
     publish();
   }
@@ -91,6 +97,7 @@ export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
     await set.update(scope, question);
     for (const task of tasksFrom(own)) {
       if (await follow(own, task)) continue;
+      if (own.restarts >= MOST_RESTARTS) throw new ProviderError('changed');
       await work(Object.assign(own, { asked: [], restarts: own.restarts + 1 }));
       return;
     }
@@ -145,6 +152,7 @@ export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
   const watcher = {
     store,
     set,
+    scope,
     order: question.order,
     subject: question.subject,
     stop,
@@ -160,7 +168,8 @@ export function createWatcher({ set, scope, question, keyHasRoom, earlier }) {
       const loading = [...set.watchers].find(
         (other) => other.subject === question.subject && other.isLoadingAll(),
       );
-      if (loading && loading !== watcher) loading.stop();
+      for (const other of set.watchers)
+        if (other !== watcher && (other === loading || !isEqual(other.scope, scope))) other.stop();
       return begin(loading || failed?.began === 'all' ? 'all' : 'first');
     },
 

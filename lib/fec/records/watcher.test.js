@@ -146,3 +146,62 @@ test('a Load all that lost the connection resumes when the reader comes back', a
   await watcher.enter();
   expect(shownBy(watcher)).toMatchObject({ error: undefined, exact: true });
 });
+
+test.each([
+  [
+    'another committee',
+    ({ committees }) => ({
+      committees: [...committees, { id: 'C00000101', type: 'S', cycle: 2024 }],
+    }),
+  ],
+  ['refunds', () => ({ refunds: ['A'] })],
+])('a Load all gives way to a screen that has learnt of %s', async (_, news) => {
+  serve(3000);
+  const scope = await provider.scope();
+  const earlier = provider.client.watch(scope, 'list', { min: 200_00 });
+  await earlier.enter();
+  const loading = shownBy(earlier).loadAll();
+  earlier.leave();
+  serve(2900);
+  provider.asked();
+  const { top, error } = await provider.summary({ ...scope, ...news(scope) });
+  await loading;
+  expect([top.length, error, provider.asked().length < 15]).toEqual([10, undefined, true]);
+});
+
+test('an error goes once another screen has read what was missing', async () => {
+  const [watcher, scope] = await watch(150);
+  provider.standIn.fail({ kind: 'badKey', match: 'last_index', times: 1 });
+  await watcher.enter();
+  expect(shownBy(watcher).error.kind).toBe('key');
+  watcher.leave();
+  await provider.list(scope);
+  await watcher.enter();
+  expect(shownBy(watcher)).toMatchObject({ error: undefined, exact: true });
+});
+
+test('a month offline takes no screen back to before an amendment, and claims no change', async () => {
+  const [, scope] = await watch(3000);
+  await provider.wholeList(scope);
+  provider.passTime(2 * DAY_MS);
+  serve(2990);
+  const { fetchedAt } = await provider.summary(scope);
+  provider.passTime(31 * DAY_MS);
+  provider.online = false;
+  await provider.summary(scope);
+  expect(await provider.summary(scope)).toMatchObject({ fetchedAt, hasChanged: undefined });
+});
+
+test('a change that Refresh found is still known after a lost signal and a restart', async () => {
+  const [, scope] = await watch(250);
+  await provider.list(scope);
+  serve(200);
+  provider.standIn.fail({ kind: 'badKey', match: 'min_amount.*nulls_last=true&per_page=100' });
+  await provider.list(scope, { type: 'pac' }, { refresh: true });
+  await provider.restart();
+  provider.online = false;
+  expect(await provider.list(scope)).toMatchObject({ hasChanged: true, sum: { count: 250 } });
+  provider.standIn.recover();
+  provider.online = true;
+  expect((await provider.list(scope)).sum.count).toBe(200);
+});

@@ -5,7 +5,8 @@ import { listFrom } from '../../../finance/lists';
 import { filterParams } from '../ask/filterParams';
 import { merged } from '../ask/finishing';
 import { isByText, matcher } from '../ask/matching';
-import { isSearchable, listedQueries, needsOf } from '../ask/needs';
+import { isSearchable, listedQueries } from '../ask/filterQueries';
+import { needsOf } from '../ask/needs';
 import { isOfRefunds } from '../ask/queries';
 import { streamsOf } from '../ask/streams';
 import { perSnapshot } from '../store/perSnapshot';
@@ -51,7 +52,7 @@ export const listIn = perSnapshot((snapshot, filter) => {
   const done = areDone(snapshot, needs);
   return {
     ...list,
-    ...{ records, reach, done },
+    ...{ records, reach, done, showsAllHeld },
     ended: reach === END,
     exact: areExact(snapshot, needs),
     whole: areExact(snapshot, streamsOf(snapshot)),

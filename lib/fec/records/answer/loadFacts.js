@@ -3,6 +3,7 @@ import { whatFormatLacks } from '../../../storage/formats';
 import { finishingPlan, unreadIn } from '../ask/finishing';
 import { loadAllLimit } from '../ask/limits';
 import { missingFrom } from '../store/scans';
+import { isBegun } from '../store/snapshot';
 
 /** Whether an answer has less than the reader wants: nothing, or too few rows of a list. */
 export const isShort = (value, depth) => !value || (value.rows?.length < depth && !value.ended);
@@ -15,12 +16,13 @@ export function loadFacts({ set, question, shown, depth, error, hasRoom }) {
   if (!shown) return { ...progress, error };
 
   const value = question.answer(shown);
-  const replaced = Boolean(newest) && shown.id !== newest.id;
-  const isOld = replaced || set.isCheckDue();
+  const isBehind = Boolean(newest) && shown.id !== newest.id;
+  const isOld = isBehind || set.isCheckDue();
   return {
     ...progress,
     value,
-    replaced,
+    replaced: isBehind && isBegun(newest),
+    hasChanged: shown.hasChanged,
     fetchedAt: shown.scans.length ? shown.fetchedAt : undefined,
     lacks: whatFormatLacks(shown.format),
     unreadable: missingFrom(shown),

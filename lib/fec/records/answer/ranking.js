@@ -1,5 +1,6 @@
 import { rankContributors, TOP_PLACES, topTen } from '../../../finance/ranking';
-import { needsOf, queriesFor } from '../ask/needs';
+import { queriesFor } from '../ask/filterQueries';
+import { needsOf } from '../ask/needs';
 import { perSnapshot } from '../store/perSnapshot';
 import { areDone, areExact } from '../store/scans';
 import { countingIn } from './records';
@@ -25,6 +26,9 @@ export const rankingIn = perSnapshot((snapshot, filter) => {
   const { top, tied } = topTen(leaders);
   return {
     exact,
+    lacksRefunds: !top.every(({ key }) =>
+      areDone(snapshot, queriesFor(snapshot, { contributor: key }, ['refunds'])),
+    ),
     top: top.map((contributor) => ({ ...contributor, final: isFinal(contributor) })),
     tied: tied.map((contributor) => ({ ...contributor, final: exact })),
   };

@@ -31,7 +31,7 @@ function outermost({ scans, rows }) {
   const isInAnother = (query) =>
     scans.some((other) => contains(other.query, query) && !contains(query, other.query));
   const copies = rows.filter(isConduit);
-  // A search by text spans streams, and is inside them if it found no copies.
+  // A narrow query spans streams, and is inside them if it found no copies.
   const isInStreams = (query) =>
     !query.contributor_type &&
     !isOfRefunds(query) &&
@@ -55,6 +55,7 @@ function canCheck(snapshot) {
   const counted = outermost(snapshot);
   return (
     !isOutdated(snapshot) &&
+    !snapshot.hasChanged &&
     Math.abs(Date.now() - snapshot.begunAt) < LONGEST_LIFE_MS &&
     snapshot.scans.every(({ missing }) => !missing) &&
     counted.every(({ isCountExact }) => isCountExact) &&

@@ -8,7 +8,7 @@ import { beginningsTest, wordsOf } from '../../../finance/words';
 import { countingIn, recordsIn } from '../answer/records';
 import { perSnapshot } from '../store/perSnapshot';
 import { MOST_VALUES } from './queries';
-import { onLines } from './streams';
+import { expectedForms, onLines } from './streams';
 
 const BUNDLERS_MEMOS = 10;
 
@@ -27,5 +27,5 @@ const bundlersIn = perSnapshot((snapshot) => {
 export function corporateQueries(snapshot, others) {
   const names = [...others.contributor_name, ...bundlersIn(snapshot).map((name) => `-${name}`)];
   const query = { ...others, contributor_name: names.slice(0, MOST_VALUES) };
-  return onLines(snapshot, query, ['individuals']);
+  return onLines(query, ['individuals'], expectedForms(snapshot.scope));
 }

@@ -30,11 +30,14 @@ function asOne(queries) {
   };
 }
 
-/** Searches that differ only in whom they ask for, as few requests as will hold their names. */
+/** Narrow queries that differ only in whom they ask for, in as few requests as will hold their names. */
 export function merged(queries) {
   // Among people, a committee's id would also find everyone whose gift it passed on.
+  const kindOf = ([name]) => name && COMMITTEE_ID.test(name);
   const alike = groupBy(queries, (query) =>
-    isByText(query) ? keyOf(whoeverOf(query)) + COMMITTEE_ID.test(namesIn(query)[0]) : keyOf(query),
+    isByText(query) || query.line_number
+      ? keyOf(whoeverOf(query)) + kindOf(namesIn(query))
+      : keyOf(query),
   );
   return Object.values(alike).flatMap((group) => {
     const batches = [];

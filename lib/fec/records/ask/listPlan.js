@@ -7,7 +7,8 @@ import { listIn } from '../answer/list';
 import { compareReach, END, isSameScan, reachOf } from '../store/scans';
 import { finishingPlan, merged, nextPageInOrder, requestsFor } from './finishing';
 import { UNASKED_REQUESTS } from './limits';
-import { isSearchable, listedQueries, needsOf } from './needs';
+import { isSearchable, listedQueries } from './filterQueries';
+import { needsOf } from './needs';
 import { isOfRefunds } from './queries';
 
 /** The next page of each query that holds the list back. */
@@ -20,7 +21,7 @@ function laggingPages(snapshot, filter, reach) {
 }
 
 /** The plan for a reader who wants `depth` rows, and may be reading an older snapshot that far down. */
-export function listPlan(snapshot, filter, { depth, asked, isCatchingUp }) {
+export function listPlan(snapshot, filter, { began, depth, asked, isCatchingUp }) {
   const { reach, rows } = listIn(snapshot, filter);
   const rest = finishingPlan(snapshot, needsOf(snapshot, filter), valueOf(filter, 'sort'));
   // Every receipt is in. What remains makes the sum exact.
@@ -30,8 +31,9 @@ export function listPlan(snapshot, filter, { depth, asked, isCatchingUp }) {
   const refunds = rest.filter(
     (page) => isOfRefunds(page.query) && requestsFor([page]) < REQUESTS_PER_TAP,
   );
-  const wantsMore =
-    rows.length < depth && (!filter.contributor || isSearchable(filter.contributor));
+  // A name that cannot be searched for is looked for only at a tap.
+  const mayLook = began === 'more' || !filter.contributor || isSearchable(filter.contributor);
+  const wantsMore = rows.length < depth && mayLook;
   const lagging = wantsMore ? laggingPages(snapshot, filter, reach) : [];
   // Only a query's own first page gives the list's size.
   const first = [...lagging, ...rest].filter(({ isFirst }) => isFirst);

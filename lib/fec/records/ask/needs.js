@@ -1,31 +1,14 @@
 /** The one place that decides which queries must be held before a filter's records are known. */
-import { chunk, isEqual, omit, pick, uniq, uniqBy } from 'es-toolkit';
-import { searchesFor } from '../../../finance/contributors';
-import { CONDUITS, isConduit, isRefund } from '../../../finance/counting';
+import { isEqual, omit, pick, uniq, uniqBy } from 'es-toolkit';
+import { isConduit, isRefund } from '../../../finance/counting';
 import { rowFilter, rowTest } from '../../../finance/filters';
 import { mayPassThrough } from '../../../finance/refunds';
-import { asKeyword } from '../../requests';
 import { recordsIn, recordsOfContributor } from '../answer/records';
 import { perSnapshot } from '../store/perSnapshot';
 import { areDone } from '../store/scans';
-import { corporateQueries } from './corporate';
-import {
-  corrections,
-  isOfCorrections,
-  isOfRefunds,
-  keyOf,
-  MOST_VALUES,
-  people,
-  queriesOf,
-} from './queries';
-import {
-  ALL_STREAMS,
-  COUNTING_STREAMS,
-  onLines,
-  RECEIPT_STREAMS,
-  STREAMS,
-  streamsOf,
-} from './streams';
+import { queriesFor } from './filterQueries';
+import { corrections, isOfCorrections, isOfRefunds, keyOf, people, queriesOf } from './queries';
+import { STREAMS, streamsOf } from './streams';
 
 /** The filters on what a refund takes from its contributor's gifts. */
 const OF_CONTRIBUTOR = [
@@ -37,55 +20,6 @@ const OF_CONTRIBUTOR = [
   'exactOccupation',
   'missing',
 ];
-
-const isByLine = ({ records }) => ['transfers', 'own'].includes(records);
-
-function streamsFor(filter) {
-  const { type, records, contributor } = filter;
-  if (isByLine(filter)) return RECEIPT_STREAMS;
-  if (['pac', 'corporate'].includes(type)) return ['others', 'refunds'];
-  const mayBeCopies =
-    records && !type && (!contributor || isConduit({ contributorName: contributor }));
-  return mayBeCopies ? ALL_STREAMS : COUNTING_STREAMS;
-}
-
-/** The provider can search only for Latin letters and digits. */
-export const isSearchable = (name) => searchesFor(name).every(Boolean);
-
-/** Queries for every spelling of a contributor in a stream. Names are searched for committee ids too. */
-function contributorQueries(snapshot, name, stream) {
-  const { names = [name], ids = [] } = recordsOfContributor(snapshot, name)[0]?.contributor ?? {};
-  const queries = queriesOf(snapshot.scope);
-  if (!names.every(isSearchable)) return queries;
-  const keywords = uniq(names.flatMap(searchesFor)).map(asKeyword);
-  const searches = chunk(keywords, MOST_VALUES - CONDUITS.length);
-  if (ids.length && ['others', 'refunds'].includes(stream)) searches.push(ids);
-  return searches.flatMap((values) =>
-    queries.map((query) => ({ ...query, contributor_name: values })),
-  );
-}
-
-/** The queries that hold a filter's own rows: each of its streams, narrowed unless all of it is held. */
-export function queriesFor(snapshot, wholeFilter, streams = streamsFor(wholeFilter)) {
-  const filter = rowFilter(wholeFilter);
-  return streams.flatMap((stream) => {
-    const unfiltered = streamsOf(snapshot, [stream]);
-    if (areDone(snapshot, unfiltered)) return unfiltered;
-    const queries = filter.contributor
-      ? contributorQueries(snapshot, filter.contributor, stream)
-      : queriesOf(snapshot.scope, filter);
-    return queries
-      .flatMap((query) => (isByLine(filter) ? onLines(snapshot, query, [filter.records]) : query))
-      .flatMap((query) => STREAMS[stream](query, snapshot));
-  });
-}
-
-/** The receipts that a list is drawn from. Refunds never hold it back. */
-export function listedQueries(snapshot, filter) {
-  const receipts = queriesFor(snapshot, filter).filter((query) => !isOfRefunds(query));
-  if (filter.type !== 'corporate') return receipts;
-  return receipts.flatMap((query) => corporateQueries(snapshot, query));
-}
 
 const namesOf = (records) => uniq(records.flatMap(({ contributor }) => contributor?.key ?? []));
 
@@ -122,6 +56,21 @@ function refundedContributorQueries(snapshot, filter) {
     .filter((query) => !isOfRefunds(query) && !isOfCorrections(query));
 }
 
+/** A name takes in every spelling of the contributors whom it matches, wherever it matches them. */
+function spellingQueries(snapshot, { name, type }) {
+  if (!name) return [];
+  const own = queriesFor(snapshot, { type, name });
+  const matched = areDone(snapshot, own)
+    ? recordsIn(snapshot)
+        .filter(rowTest({ name, records: 'all' }))
+        .filter((it) => !isConduit(it))
+    : [];
+  return [
+    ...own,
+    ...namesOf(matched).flatMap((contributor) => queriesFor(snapshot, { type, contributor })),
+  ];
+}
+
 /** A list says when its amount filter leaves out corrections to the people in it. */
 function leftOutQueries(snapshot, filter, listed) {
   if (!filter.min && !filter.max) return [];
@@ -144,6 +93,7 @@ export const needsOf = perSnapshot((snapshot, wholeFilter) => {
     ...memoQueries(listed),
     ...refundDayQueries(snapshot, listed),
     ...refundedContributorQueries(snapshot, filter),
+    ...spellingQueries(snapshot, filter),
     ...leftOutQueries(snapshot, filter, listed),
   ];
   return uniqBy([...own, ...settling], keyOf);

@@ -9,7 +9,8 @@ import { countingIn, recordsIn } from '../answer/records';
 import { areDone, END, reachOf, scanOf } from '../store/scans';
 import { finishingPlan, isOrdinary, nextPageInOrder } from './finishing';
 import { FIRST_VIEW_REQUESTS } from './limits';
-import { isSearchable, listedQueries, needsOf } from './needs';
+import { isSearchable, listedQueries } from './filterQueries';
+import { needsOf } from './needs';
 import { RECEIPT_STREAMS, streamsOf } from './streams';
 
 /** What a PAC may give for one election. Its two such gifts can be many pages apart. */

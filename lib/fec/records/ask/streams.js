@@ -2,7 +2,7 @@
  * A campaign is read as a few streams that do not overlap: people's gifts, everyone else's, people's
  * corrections, each line of refunds, and ActBlue's and WinRed's copies, which never count.
  */
-import { uniq } from 'es-toolkit';
+import { union, uniq } from 'es-toolkit';
 import { perSnapshot } from '../store/perSnapshot';
 import { conduits, corrections, others, people, queriesOf, spending } from './queries';
 
@@ -28,17 +28,20 @@ const LINES = {
   },
 };
 
-/** The forms that the committees should file, and any other that a row shows they did. */
-const formsIn = perSnapshot(({ scope, forms }) => {
+/** The forms that the committees should file. */
+export function expectedForms(scope) {
   const officeOf = ({ type }) => (['H', 'S', 'P'].includes(type) ? type : scope.id[0]);
-  const expected = scope.committees.map((it) => (officeOf(it) === 'P' ? 'F3P' : 'F3'));
-  return uniq([...expected, ...forms]).filter((form) => form in LINES);
-});
+  return uniq(scope.committees.map((it) => (officeOf(it) === 'P' ? 'F3P' : 'F3')));
+}
+
+/** Those, and any other that a row shows they did. */
+const formsIn = ({ scope, forms }) =>
+  union(expectedForms(scope), forms).filter((form) => form in LINES);
 
 /** The query once for each line of these kinds. Old cycles cannot be asked by line, and are sifted. */
-export function onLines(snapshot, query, kinds) {
+export function onLines(query, kinds, forms = Object.keys(LINES)) {
   if (kinds.length && query.two_year_transaction_period[0] < FIRST_CYCLE_WITH_LINES) return [query];
-  return formsIn(snapshot).flatMap((form) =>
+  return forms.flatMap((form) =>
     kinds
       .flatMap((kind) => LINES[form][kind])
       .map((line) => ({ ...query, line_number: `${form}-${line}` })),
@@ -50,7 +53,7 @@ export const STREAMS = {
   people: (query) => [people(query)],
   others: (query) => [others(query)],
   corrections: (query) => [corrections(query)],
-  refunds: (query, snapshot) => onLines(snapshot, spending(query), snapshot.scope.refunds),
+  refunds: (query, snapshot) => onLines(spending(query), snapshot.scope.refunds, formsIn(snapshot)),
   conduits: (query) => [conduits(query)],
 };
 

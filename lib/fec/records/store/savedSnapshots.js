@@ -42,8 +42,9 @@ export function createSavedSnapshots(cache, key) {
     const lines = [];
     for (const snapshot of snapshots) {
       // An older snapshot that has been evicted must not push the newest out to get back in.
-      const unchanged = snapshot !== newest && listed.find(({ id }) => id === snapshot.id);
-      lines.push(unchanged || (await writeRows(snapshot)));
+      const line = snapshot !== newest && listed.find(({ id }) => id === snapshot.id);
+      const { hasChanged } = snapshot;
+      lines.push(line ? { ...line, hasChanged } : await writeRows(snapshot));
       if (!lines.at(-1)) return false;
     }
     if (!(await write(key, lines, { group: newest.scope.id, needs: newest.id }))) return false;

@@ -8,6 +8,7 @@
  * - `begunAt`: when its first page was asked for. `fetchedAt`: when it was last known to be current.
  * - `newestLoadDay`: the latest day on which the provider is known to have loaded a row before then.
  * - `skipsGateway`: the gateway's cache may hold an earlier snapshot's pages, so ask past it.
+ * - `hasChanged`: the provider is known to hold something else now.
  * - `format`: the storage format of the release that parsed its rows.
  */
 import { compact, union } from 'es-toolkit';
@@ -24,6 +25,8 @@ export const emptySnapshot = (facts) => ({
   scans: [],
   ...facts,
 });
+
+export const isBegun = ({ scans }) => scans.length > 0;
 
 export const isOutdated = ({ format }) => format < FORMAT;
 
