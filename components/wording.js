@@ -18,3 +18,7 @@ const CERTAINTY = { exact: '', about: 'about ', atLeast: 'at least ' };
 export const sizeText = ({ count, certainty }) => CERTAINTY[certainty] + counted(count, 'record');
 
 export const NO_STATE_NOTE = 'Records with no state are left out.';
+
+/** Without its refunds a sum can be too high, which "so far" would not suggest. */
+export const partialText = ({ lacksRefunds }) =>
+  PARTIAL + (lacksRefunds ? ', without all refunds' : '');

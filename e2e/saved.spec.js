@@ -1,7 +1,7 @@
 /** Saved records over a history: restarts, hours passing, amendments and a weak signal. */
 const { readDataFile } = require('../stand-in/dataFile');
 const { sampleData } = require('../stand-in/sample/data');
-const { campaignWith, ID, renumbered } = require('../testing/campaigns');
+const { campaignWith, ID, renumbered, withRefunds } = require('../testing/campaigns');
 const { expectedList } = require('../testing/oracle');
 const {
   CROWDED_KEY,
@@ -328,4 +328,13 @@ test('on a full disk old data stays, and the reader is told that new data was no
   await cutOff(context);
   await app.open(SENATOR_LIST);
   await expectExactSummary(app, SENATOR_ROWS);
+});
+
+test("Refresh on a list finds a campaign's first refund", async ({ app, standIn }) => {
+  standIn.data = campaignWith([{ contribution_receipt_amount: 1000 }]);
+  await app.open(LIST);
+  await expect(app.id('list-summary')).toContainText('$1,000.00');
+  standIn.data = withRefunds(standIn.data, [{}]);
+  await app.button('Refresh').click();
+  await expect(app.id('list-summary')).toContainText('$750.00');
 });

@@ -1,5 +1,5 @@
 import { StyleSheet, View } from 'react-native';
-import { withSmallMerged } from '../../lib/finance/totals';
+import { SMALL_SHARE, withSmallMerged } from '../../lib/finance/totals';
 import { percent } from '../../lib/format';
 import { usePalette } from '../../lib/hooks/usePalette';
 import { space } from '../../lib/theme';
@@ -21,12 +21,14 @@ export default function Shares({ shares }) {
     <>
       <Bar parts={merged.map(({ source, share }) => ({ tone: toneOf(source), share }))} />
       <View style={styles.legend}>
-        {merged.map((part) => (
-          <View key={part.source} style={styles.entry}>
-            <View style={[styles.dot, { backgroundColor: palette[toneOf(part.source)] }]} />
-            <AppText variant="caption">{shareLabel(part)}</AppText>
-          </View>
-        ))}
+        {merged
+          .filter(({ share }) => share >= SMALL_SHARE)
+          .map((part) => (
+            <View key={part.source} style={styles.entry}>
+              <View style={[styles.dot, { backgroundColor: palette[toneOf(part.source)] }]} />
+              <AppText variant="caption">{shareLabel(part)}</AppText>
+            </View>
+          ))}
       </View>
     </>
   );

@@ -5,7 +5,7 @@ import Card, { Footnote } from '../Card';
 import Chip, { ChipGroup } from '../Chip';
 import ProblemRow from '../Problem';
 import Row, { ActionRow, NoteRow } from '../Row';
-import { PARTIAL, SO_FAR } from '../wording';
+import { partialText, SO_FAR } from '../wording';
 import RankedRow from './RankedRow';
 import { contributorCaptions, EXACT, tieText, withStates } from './rankings';
 import RankingTitle from './RankingTitle';
@@ -102,7 +102,7 @@ export default function TopContributors({
     <>
       <RankingTitle
         title="Top contributors"
-        basis={ranking && (ranking.exact ? EXACT : PARTIAL)}
+        basis={ranking && (ranking.exact ? EXACT : partialText(ranking))}
         busy={ranking && !ranking.exact && records.busy}
       >
         <ChipGroup aria-label="Kind of contributor">
@@ -129,7 +129,9 @@ export default function TopContributors({
       )}
       {ranking?.top.length > 0 && !ranking.exact && (
         <Footnote>
-          The largest contributions load first, so smaller ones can still change the ranking.
+          {ranking.lacksRefunds
+            ? 'Refunds are not all loaded, so these sums can be too high.'
+            : 'The largest contributions load first, so smaller ones can still change the ranking.'}
         </Footnote>
       )}
     </>

@@ -51,7 +51,7 @@ export function lentText(reported = {}, format = roundMoney) {
  * there the count comes with its own.
  */
 export function countText(sum, records, hasTransfers) {
-  const { count, cents, exact, size } = records;
+  const { count, cents, exact, size, refunds } = records;
   const contributions = counted(count, 'contribution');
   if (sum.partial) return `${contributions} · ${PARTIAL}`;
   if (!exact) {
@@ -60,9 +60,8 @@ export function countText(sum, records, hasTransfers) {
     return `${number(count)} ${loaded}: ${roundMoney(cents)}`;
   }
   if (cents === sum.cents || !(count || cents)) return `${contributions} of $100 or more`;
-  const listed = hasTransfers
-    ? `${number(count)} listed, with transfers`
-    : `${contributions} listed`;
+  const how = (hasTransfers && 'with transfers') || (refunds > 0 && 'less refunds');
+  const listed = how ? `${number(count)} listed, ${how}` : `${contributions} listed`;
   return `${listed}: ${roundMoney(cents)}`;
 }
 

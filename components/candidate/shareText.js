@@ -1,8 +1,9 @@
 import { compact, lowerFirst } from 'es-toolkit';
 import { seatParts } from '../../lib/finance/candidates';
 import { cycleLabel } from '../../lib/finance/cycles';
+import { outsideOf } from '../../lib/finance/filterValues';
 import { dotted, money, shortMoney } from '../../lib/format';
-import { PARTIAL, SO_FAR } from '../wording';
+import { PARTIAL, partialText, SO_FAR } from '../wording';
 import {
   electionText,
   headlineOf,
@@ -72,7 +73,7 @@ function contributorLines({ ranking, records }, type) {
   const { top, tied, exact } = ranking;
   if (!top.length) return [];
   return [
-    `${noted(`Top contributors${AMONG[type] ?? ''}`, exact ? FROM_RECORDS : PARTIAL)}:`,
+    `${noted(`Top contributors${AMONG[type] ?? ''}`, exact ? FROM_RECORDS : partialText(ranking))}:`,
     ...withStates(top.slice(0, SHARED_PLACES), records).map((it) =>
       rankedLine(
         it.latest.contributorName,
@@ -90,12 +91,21 @@ function breakdownLines(field, breakdown) {
   const { rows, hedge, isSummary } = breakdown;
   if (!rows.length) return [];
   const basis = (isSummary && FROM_SUMMARY) || (hedge ? PARTIAL : FROM_RECORDS);
+  const outside = rows.findIndex(({ filter }) => outsideOf(filter?.state));
   const whose = field === 'employer' && 'their employees’ money';
   return [
     `${noted(`Top ${RANKINGS[field].toLowerCase()}`, whose, basis)}:`,
     ...rows
       .slice(0, SHARED_PLACES)
-      .map((row) => rankedLine(row.label, row.cents, hedge, shareCaption(row, breakdown))),
+      .map((row, at) =>
+        rankedLine(
+          row.label,
+          row.cents,
+          hedge,
+          shareCaption(row, breakdown),
+          outside >= 0 && at > outside && `part of ${rows[outside].label}`,
+        ),
+      ),
     tieLine(rows, SHARED_PLACES, !hedge),
   ];
 }

@@ -22,7 +22,7 @@ import {
   contributionsLink,
   filterLinkParams,
 } from '../../lib/navigation/links';
-import { listNotices } from '../candidate/figures';
+import { listNotices, throughText } from '../candidate/figures';
 import { UnknownCandidate } from '../CandidateRoute';
 import Card from '../Card';
 import FiltersSheet from '../filters/FiltersSheet';
@@ -86,7 +86,8 @@ export default function ContributionsScreen({ link }) {
 
   const name = candidate?.name ?? id;
   const active = narrowingChips(filter).length;
-  const loads = [list, ...committeeLoads];
+  // The totals say where refunds are, so they are renewed with the list. It can do without them.
+  const loads = [list, ...committeeLoads, ...campaign.totalsLoads.filter(({ value }) => value)];
   const needs = campaign.scope ? loads : [...loads, header];
   const notes = listNotes(campaign, link, answer);
   const warnings = listNotices(campaign).map(({ text }) => text);
@@ -116,7 +117,15 @@ export default function ContributionsScreen({ link }) {
         loads={loads}
         disabled={!answer || !fetchedAt}
         describe={() =>
-          describeList({ name, cycle, filter, notes: [...warnings, reportsEnd, ...notes] }, list)
+          describeList(
+            {
+              name,
+              cycle,
+              filter,
+              notes: [...warnings, reportsEnd || throughText(campaign.reported), ...notes],
+            },
+            list,
+          )
         }
       />
       <BarButton

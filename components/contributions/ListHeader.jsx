@@ -33,7 +33,7 @@ export default function ListHeader({
         </AppText>
       </LastUpdated>
       <ListControls {...controls} />
-      {hasFigures && <ListSummary {...{ list, filter, loadAll }} />}
+      {hasFigures && <ListSummary key={subject} {...{ list, filter, loadAll }} />}
       {error && list.task === 'all' && answer?.rows.length > 0 && (
         <Card>
           <ProblemRow error={error} loads={[list]} />

@@ -1,3 +1,4 @@
+import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { scaledWidth } from '../../lib/device/platform';
 import { money, spoken } from '../../lib/format';
@@ -17,8 +18,13 @@ export default function ListSummary({ list, filter, loadAll }) {
   const isTooLong = !list.value.done && list.unread > 0 && !list.canLoadAll;
   const hasSum = cents !== undefined;
   useAnnouncement(spoken(title, exact ? hasSum && money(cents) : PARTIAL));
+  // Exact figures can take a line less, and rows must not move when they come unasked.
+  const [minHeight, setMinHeight] = useState();
+  function holdHeight({ nativeEvent }) {
+    if (list.task === 'unasked') setMinHeight(nativeEvent.layout.height);
+  }
   return (
-    <View style={styles.line}>
+    <View style={[styles.line, { minHeight }]} onLayout={holdHeight}>
       <View testID="list-summary" role="status" style={styles.summary}>
         <View style={styles.figures}>
           <AppText variant="heading" selectable>

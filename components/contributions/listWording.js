@@ -3,7 +3,7 @@ import { compact, sumBy, upperFirst } from 'es-toolkit';
 import { cycleLabel } from '../../lib/finance/cycles';
 import { limitsTotals, listsContributions } from '../../lib/finance/filters';
 import { counted, dotted, money, number, shortMoney } from '../../lib/format';
-import { PARTIAL, sizeText, SO_FAR } from '../wording';
+import { partialText, sizeText, SO_FAR } from '../wording';
 
 /** A number of records of each kind that is not a contribution. */
 const COUNTS = {
@@ -94,13 +94,13 @@ function apartFigures({ apart, rows }) {
 
 /** Until the sum is exact the number of records leads, since that is what is known. */
 function partialFigures(answer, filter) {
-  const { sum, size, lacksRefunds } = answer;
+  const { sum, size } = answer;
   const counts = limitsTotals(filter) ? contributorsText(answer).count : countText(sum, filter);
   return {
     title: size.count ? upperFirst(sizeText(size)) : `None ${SO_FAR}`,
     notes: [
       sum.count > 0 && sum.cents > 0 && `${counts}, ${shortMoney(sum.cents)} ${SO_FAR}`,
-      PARTIAL + (lacksRefunds ? ', without all refunds' : ''),
+      partialText(answer),
     ],
   };
 }

@@ -75,3 +75,9 @@ export function receiptsPages({ committees }, filter, rows = []) {
     return `${SITE}/receipts/?${new URLSearchParams(pairs)}`;
   });
 }
+
+/** The site lists refunds under spending, which takes the same committees, days and names. */
+export const asSpendingPage = (receiptsPage) =>
+  receiptsPage
+    .replace('/receipts/', '/disbursements/')
+    .replaceAll('&contributor_name=', '&recipient_name=');

@@ -1,5 +1,5 @@
 import { skipToken, useQuery } from '@tanstack/react-query';
-import { receiptsPages } from '../fec/website';
+import { asSpendingPage, receiptsPages } from '../fec/website';
 import { changed } from '../finance/filters';
 import { queryClient } from '../services';
 import { useRecords } from './useRecords';
@@ -19,11 +19,17 @@ export function useContributions(scope, filter) {
 }
 
 /** Where fec.gov lists a record that has no image of its filing. */
-export const recordPages = ({ committeeId: id, cycle, contributorName: contributor, date }) =>
-  receiptsPages(
-    { committees: [{ id, cycle }] },
-    changed({}, { contributor, from: date, to: date }),
-  );
+export function recordPages({
+  committeeId: id,
+  cycle,
+  contributorName: contributor,
+  date,
+  refund,
+}) {
+  const filter = changed({}, { contributor, from: date, to: date });
+  const pages = receiptsPages({ committees: [{ id, cycle }] }, filter);
+  return refund ? pages.map(asSpendingPage) : pages;
+}
 
 /** Hands a row to the Detail screen, with the age of the list it came from. */
 export const keepContribution = (row, { fetchedAt, failure }) =>
