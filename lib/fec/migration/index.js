@@ -56,7 +56,7 @@ async function migrate(storage, unsaved) {
     await attemptAsync(() => (isFormat2Index(entry) ? moveFormat2Records : movePage)(cache, entry));
   await attemptAsync(() => moveFormat1Records(cache, receiptPages, entries));
   await disk.sizeBytes();
-  if (!unsaved.size) await storage.setItem(DONE_KEY, 'true');
+  if (entries.length && !unsaved.size) await storage.setItem(DONE_KEY, 'true');
 }
 
 /** The response cache, whose every call waits for the migration. */
@@ -71,9 +71,10 @@ export function openCache(storage, capacityBytes) {
       if (isSaved) unsaved.delete(key);
       return isSaved;
     },
-    clear() {
+    async clear() {
       unsaved.clear();
-      return disk.clear();
+      await disk.clear();
+      await storage.multiRemove([DONE_KEY]);
     },
   };
   return mapValues(cache, (member) =>
