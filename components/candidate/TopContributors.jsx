@@ -11,6 +11,7 @@ import { contributorCaptions, EXACT, tieText, withStates } from './rankings';
 import RankingTitle from './RankingTitle';
 
 const TYPES = { individual: 'People', pac: 'PACs' };
+const FROM = { individual: ' from people', pac: ' from PACs' };
 const TIED_AT_ONCE = 100;
 
 /** The ranking's last row. It is one control from Load more to the end, so it keeps the focus. */
@@ -75,7 +76,7 @@ function Ranking({ records, error, loads, filter, onOpen }) {
       {!top.length && (
         <NoteRow>
           {exact
-            ? 'No contributions of $100 or more are on record.'
+            ? `No contributions of $100 or more${FROM[filter?.type] ?? ''} are on record.`
             : 'None of the records loaded so far is such a contribution.'}
         </NoteRow>
       )}

@@ -89,7 +89,7 @@ export default function ContributionsScreen({ link }) {
   // The totals say where refunds are, so they are renewed with the list. It can do without them.
   const loads = [list, ...committeeLoads, ...campaign.totalsLoads.filter(({ value }) => value)];
   const needs = campaign.scope ? loads : [...loads, header];
-  const notes = listNotes(campaign, link, answer);
+  const notes = listNotes(campaign, link, list);
   const warnings = listNotices(campaign).map(({ text }) => text);
   const reportsEnd = reportsEndText(campaign, filter);
   // Leaving out a match is no new list, so the reader keeps their place.

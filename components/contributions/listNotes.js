@@ -56,10 +56,10 @@ export function reportsEndText({ reported, cycle }, { from, to }) {
 const partialGroupsText = (filter) =>
   `Records load ${SORTS[valueOf(filter, 'sort')].toLowerCase()}, so the largest groups may still be missing.`;
 
-export function listNotes({ reported }, { filter, via }, answer) {
+export function listNotes({ reported }, { filter, via }, { value: answer, task }) {
   const gap = answer && reportedGap(reported, filter, answer);
   return compact([
-    answer?.groups && !answer.ended && partialGroupsText(filter),
+    answer?.groups && !answer.ended && task !== 'unasked' && partialGroupsText(filter),
     gap && gapText(gap, answer),
     via === 'summary' && SUMMARY_NOTE,
     outsideOf(filter.state) && NO_STATE_NOTE,

@@ -43,7 +43,7 @@ function ResultRow({ onUnfold, ...props }) {
   return (
     <ActionRow
       label={`Show ${isAll ? '' : 'at least '}${folded} with no total listed`}
-      captions={['They reported no money, or their campaign has since become a PAC.']}
+      captions={['They have reported no money so far, or their campaign has since become a PAC.']}
       onPress={onUnfold}
     />
   );

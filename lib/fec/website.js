@@ -47,13 +47,16 @@ function siteValues(param, value, rows) {
     : [value].flat();
 }
 
+/** The site knows no contributors, so it is given each spelling that the name would not find. */
 function siteParams(filter, rows) {
-  if (!filter.contributor) return filterParams(filter);
-  const names = uniq([filter.contributor, ...rows.map((row) => row.contributorName)]);
-  return {
-    ...filterParams(filter),
-    contributor_name: uniq(compact(names.map((name) => wordsOf(name).join(' ')))),
-  };
+  const params = filterParams(filter);
+  if (!filter.contributor && !filter.name) return params;
+  const typed = filter.contributor ? [] : (params.contributor_name ?? []);
+  const isFound = beginningsTest(typed);
+  const others = uniq([filter.contributor, ...rows.map((row) => row.contributorName)])
+    .filter((name) => !isFound(name))
+    .map((name) => wordsOf(name).join(' '));
+  return { ...params, contributor_name: uniq(compact([...typed, ...others])) };
 }
 
 /**

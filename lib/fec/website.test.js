@@ -33,3 +33,16 @@ test('filed text is one line, and runs left to right', () => {
   expect(tidy(' DOE\u202E,\r\n JANE\u2028X ')).toBe('DOE, JANE X');
   expect(tidy('\u202E\n')).toBeUndefined();
 });
+
+test("a name's address also has the other spellings that its list took in", () => {
+  const rows = ['RAYTHEON PAC', 'RTX PAC'].map((contributorName) => ({ contributorName }));
+  const [page] = receiptsPages(
+    { committees: [{ id: 'C1', cycle: 2024 }] },
+    { name: 'Raytheon' },
+    rows,
+  );
+  expect(new URL(page).searchParams.getAll('contributor_name')).toEqual([
+    expect.stringMatching(/^RAYTHEO/),
+    'RTX PAC',
+  ]);
+});

@@ -29,6 +29,19 @@ test('an ordinary campaign shows its first view, counts down, and settles once',
   expect(provider.asked()).toHaveLength(9);
 });
 
+test("a platform's copies are read only for a list that shows them", async () => {
+  provider.standIn.data = campaignWith([
+    {},
+    ...many(250, { contributor_name: 'WINRED', entity_type: 'PAC' }),
+  ]);
+  const scope = await provider.scope();
+  expect([(await provider.summary(scope)).exact, provider.askedReceipts().length]).toEqual([
+    true,
+    3,
+  ]);
+  expect((await provider.list(scope, { records: 'all' })).rows).toHaveLength(251);
+});
+
 test.each([
   [2100, { limit: 1000, remaining: 900 }, true],
   [2101, { limit: 1000, remaining: 900 }, false],
