@@ -107,6 +107,20 @@ test.each([
   },
 );
 
+test('a PAC that gave in small checks leads, among more committees than can be read', async () => {
+  const check = (contributor_name, dollars) => ({
+    ...PAC_GIFT,
+    contributor_name,
+    contribution_receipt_amount: dollars,
+  });
+  // Numbers of one length, since a search for "PAC 1" would find a thousand others.
+  const rest = many(3000, (at) => check(`PAC ${1000 + at}`, at < 300 ? 3000 : 500));
+  serve(campaignWith([...many(4, check('STEADY PAC', 2500)), ...rest]));
+  const { top } = await firstView();
+  expect(top[0]).toMatchObject({ key: 'STEADY PAC', cents: 10_000_00, final: true });
+  expect(provider.asked().length).toBeLessThanOrEqual(40);
+});
+
 describe('refunds', () => {
   const gifts = [{ contribution_receipt_amount: 6600 }, { contribution_receipt_amount: 6000 }];
 

@@ -71,7 +71,10 @@ export function firstViewPlan(snapshot, filter, { asked }) {
   );
 }
 
-/** A larger campaign's PAC and corporate figures: whatever they need that is short. */
+/**
+ * A larger campaign's PAC and corporate figures: whatever they need that is short, and then more of
+ * a long stream of committees, since a PAC can reach its limit in several small checks.
+ */
 export function committeesPlan(snapshot, filter, { asked }) {
   const isShort = ({ query, isFirst }) =>
     isFirst || scanOf(snapshot, query).count <= STREAM_PAGES * LARGEST_PAGE;
@@ -85,7 +88,7 @@ export function committeesPlan(snapshot, filter, { asked }) {
   // These pages can bring new leaders, so room is left to look them up.
   const reading = upTo(
     FIRST_VIEW_REQUESTS - REQUESTS_PER_TAP - sumBy(snapshot.scans, ({ pages }) => pages),
-    rest ?? [],
+    rest ?? largestFirst(snapshot, 'others'),
   );
   return reading.length
     ? reading
