@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { sum, sumBy } from 'es-toolkit';
 import * as fc from 'fast-check';
 import { kindOf } from './committeeKinds';
 import { searchesFor } from './contributors';
@@ -162,6 +162,35 @@ describe('refunds', () => {
       ['ROE, JO', 750],
     ]);
     expect(tally(recordsOf(list))).toMatchObject({ count: 3, refunds: 3, refunded: -600_00 });
+  });
+
+  test("every memo of a day's payments to a platform counts, in whatever order they are filed", () => {
+    const anyDay = fc
+      .array(fc.array(fc.constantFrom(100, 150, 250, 300, 500), { minLength: 1 }), { minLength: 1 })
+      .map((payments) =>
+        payments.flatMap((shares) => [
+          refund('ACTBLUE', sum(shares), { entityType: 'PAC' }),
+          ...shares.map((dollars) => refund('ROE, JO', dollars, { memo: true })),
+        ]),
+      )
+      .chain((rows) => fc.shuffledSubarray(rows, { minLength: rows.length }));
+    fc.assert(
+      fc.property(anyDay, (rows) => {
+        expect(recordsOf(rows).map(({ counts }) => counts)).toEqual(
+          rows.map(({ memo }) => Boolean(memo)),
+        );
+      }),
+    );
+  });
+
+  test("a committee's own refund is not taken for a platform's", () => {
+    const memo = refund('ROE, JO', 150, { memo: true });
+    const [committee] = recordsOf([
+      refund('WIDGET PAC', 1000, { entityType: 'PAC' }),
+      refund('ACTBLUE', 300, { entityType: 'PAC' }),
+      ...[memo, memo],
+    ]);
+    expect(committee).toMatchObject({ counts: true, cents: -1000_00 });
   });
 
   test('memos take off no more than their payment', () => {

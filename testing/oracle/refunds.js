@@ -1,5 +1,5 @@
 /** Refunds, as rows with a receipt's field names. */
-const { groupBy, sortBy } = require('es-toolkit');
+const { groupBy, sortBy, sumBy } = require('es-toolkit');
 const { zipOf } = require('./contributors');
 const {
   byId,
@@ -31,18 +31,22 @@ function asReceipt(row) {
 /** Among one day's refunds, marks each memo that `explains` a payment to a conduit, and that payment. */
 function markConduitPayments(refunds) {
   const isToConduit = (row) => isOnLine(row, '11AI') && (isCommittee(row) || isPlatform(row));
-  const payments = refunds
-    .filter((row) => !isMemo(row) && isToConduit(row))
-    .map((row) => ({ row, left: Math.abs(centsOf(row)) }));
-  for (const memo of refunds.filter((row) => isMemo(row) && !isToConduit(row))) {
-    const size = Math.abs(centsOf(memo));
-    const payment =
-      payments.find(({ left }) => left === size) ?? payments.find(({ left }) => left > size);
-    if (!payment) continue;
-    payment.left -= size;
-    payment.row.explained = true;
-    memo.explains = true;
+  const payments = sortBy(
+    refunds.filter((row) => !isMemo(row) && isToConduit(row)),
+    [(row) => !isPlatform(row)],
+  );
+  const memos = refunds.filter((row) => isMemo(row) && !isToConduit(row));
+  for (const memo of memos) {
+    const payment = payments.find((row) => !row.explained && centsOf(row) === centsOf(memo));
+    if (payment) [payment.explained, memo.explains] = [true, true];
   }
+  const sizeOf = (rows) => Math.abs(sumBy(rows, centsOf));
+  const lumps = payments.filter((row) => !row.explained);
+  const shares = [];
+  for (const memo of memos.filter((row) => !row.explains))
+    if (sizeOf([...shares, memo]) <= sizeOf(lumps)) shares.push(memo);
+  for (const memo of shares) memo.explains = true;
+  lumps.forEach((row, at) => (row.explained = sizeOf(lumps.slice(0, at)) < sizeOf(shares)));
 }
 
 /** The refunds of $100 or more among a campaign's disbursements. */
