@@ -49,6 +49,9 @@ function campaignRows(data, id, cycle) {
 
 const hasWord = (text, start) => !start || new RegExp(`(^|\\W)${start}`, 'i').test(text ?? '');
 
+const isFiledAs = (name) => (row) =>
+  hasWord(row.contributor_name?.replace('POLITICAL ACTION COMMITTEE', '$& PAC'), name);
+
 function isFrom(filed, codes) {
   if (codes[0].startsWith('-')) return Boolean(filed) && `-${filed}` !== codes[0];
   return codes.includes(HOME_CODES.test(filed) ? filed : 'OTHER');
@@ -64,10 +67,9 @@ function expectedList(rows, filter = {}) {
     if (byDate) return day ? way * (BigInt(Date.parse(day)) * 10n ** 20n + id) : 10n ** 40n + id;
     return way * (BigInt(Math.abs(cents)) * 10n ** 20n + (cents < 0 ? -id : id));
   }
-  const isNamed = (row) =>
-    hasWord(row.contributor_name?.replace('POLITICAL ACTION COMMITTEE', '$& PAC'), filter.name);
   const named =
-    filter.name && new Set(rows.filter(isNamed).map((row) => row.knownAs ?? nameOf(row)));
+    filter.name &&
+    new Set(rows.filter(isFiledAs(filter.name)).map((row) => row.knownAs ?? nameOf(row)));
   const keyOf = filter.contributor && contributorsOf(rows);
   return rows
     .filter(RECORDS[filter.records ?? 'contributions'])
@@ -122,5 +124,6 @@ module.exports = {
   expectedList,
   expectedRanking,
   expectedTally,
+  isFiledAs,
   rightNames,
 };

@@ -3,7 +3,7 @@ import { pickBy, range, uniq } from 'es-toolkit';
 import * as fc from 'fast-check';
 import { campaignWith, ID, oneCampaign } from '../../../testing/campaigns';
 import { filtersOver } from '../../../testing/filters';
-import { campaignRows, expectedList, expectedTally } from '../../../testing/oracle';
+import { campaignRows, expectedList, expectedTally, isFiledAs } from '../../../testing/oracle';
 import { idsOf, withProvider } from '../../../testing/provider';
 import { ALL_CYCLES } from '../../finance/cycles';
 import { SORTS } from '../../finance/filterFields';
@@ -83,8 +83,12 @@ test('any filter gets the same answer from the device as from the provider', asy
 test('on a large set, each question in turn shows a true beginning of its list, and a true size', async () => {
   const data = serve(awkwardCampaign({ rows: 6000, undatedEvery: 50 }));
   const [scope, rows] = [await provider.scope(), rowsNow()];
-  // Until a list is exact, a memo may not be known to count, nor a refund to belong in it.
-  const unsure = new Set(idsOf([...rows.filter((row) => row.memo_code), ...data.schedule_b]));
+  // Until a list is exact, a memo may not be known to count, nor a refund or another spelling of the
+  // typed name to belong in it.
+  const unsureUnder = ({ name }) =>
+    new Set(
+      idsOf([...rows.filter((row) => row.memo_code || !isFiledAs(name)(row)), ...data.schedule_b]),
+    );
   await fc.assert(
     fc.asyncProperty(
       fc.array(fc.tuple(filtersOver(data, DAYS), fc.constantFrom(50, 250)), {
@@ -97,6 +101,7 @@ test('on a large set, each question in turn shows a true beginning of its list, 
         for (const [filter, depth] of questions) {
           const list = await provider.list(scope, filter, { depth });
           const truth = expectedList(rows, filter);
+          const unsure = unsureUnder(filter);
           const known = (ids) => (list.exact ? ids : ids.filter((id) => !unsure.has(id)));
           const shown = known(idsOf(list.rows));
           expect([list.error, list.replaced, shown]).toEqual([
