@@ -46,6 +46,16 @@ test('couples opens on its true leaders, and never shows anyone with more than t
   console.info(`Couples took ${requests} requests`);
 });
 
+test("a presidential campaign's top ten needs no tap, though each gave in checks pages apart", async () => {
+  provider.standIn.data = referenceData('contributors/buttigieg.json.gz');
+  const answers = referenceData('contributors/buttigieg-answers.json.gz');
+  const { top } = await provider.summary(await provider.scope(answers.candidate_id, answers.cycle));
+  expect(top).toMatchObject(answers.top_ten.map(({ net }) => ({ cents: net * 100, final: true })));
+  const requests = provider.asked().length;
+  expect(requests).toBeLessThanOrEqual(15);
+  console.info(`The presidential campaign took ${requests} requests`);
+});
+
 test('one tap makes a filtered list of couples exact', async () => {
   const { scope } = await open('couples');
   const list = await provider.wholeList(scope, { min: 3300_00, state: ['CA', 'NY'] });

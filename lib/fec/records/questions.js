@@ -13,7 +13,7 @@ import { listIn } from './answer/list';
 import { summaryIn } from './answer/summary';
 import { listPlan } from './ask/listPlan';
 import { needsOf } from './ask/needs';
-import { committeesPlan, firstViewPlan, loadMorePlan } from './ask/rankingPlan';
+import { firstViewPlan, largeCampaignPlan, loadMorePlan } from './ask/rankingPlan';
 import { streamsOf } from './ask/streams';
 import { isBegun, isOutdated } from './store/snapshot';
 
@@ -41,6 +41,6 @@ export const QUESTIONS = {
     goesAsFar: () => true,
     first: (snapshot, reader) => firstViewPlan(snapshot, filter, reader),
     more: (snapshot, reader) => loadMorePlan(snapshot, filter, reader),
-    extra: (snapshot, reader) => committeesPlan(snapshot, filter, reader),
+    extra: (snapshot, reader) => largeCampaignPlan(snapshot, filter, reader),
   }),
 };

@@ -1,5 +1,5 @@
 /** Any question gets the provider's answer, whatever was asked before, and costs what it should. */
-import { pickBy, range, uniq } from 'es-toolkit';
+import { partition, pickBy, range, uniq } from 'es-toolkit';
 import * as fc from 'fast-check';
 import { campaignWith, ID, oneCampaign } from '../../../testing/campaigns';
 import { filtersOver } from '../../../testing/filters';
@@ -119,13 +119,14 @@ test('on a large set, each question in turn shows a true beginning of its list, 
 });
 
 test.each([1740, 6000])(
-  'in any order of taps, %i records cost one request for each 100 that can count, and first pages',
+  'in any order of taps, %i records cost one request for each 100 that can count, besides first pages and lookups by name',
   async (size) => {
     serve(oneCampaign({ rows: size, seed: size }));
     const [scope, rows] = [await provider.scope(), rowsNow()];
     const canCount = rows.filter((row) => !/^(ACTBLUE|WINRED)/.test(row.contributor_name)).length;
+    const loadMore = () => provider.summary(scope, { task: 'more' });
     const taps = [
-      () => provider.summary(scope, { task: 'more' }),
+      loadMore,
       () => provider.list(scope, { sort: 'amount_desc' }, { depth: 400 }),
       () => provider.wholeList(scope, { type: 'pac' }),
       () => provider.list(scope),
@@ -138,7 +139,13 @@ test.each([1740, 6000])(
         provider.asked();
         for (const tap of order) await tap();
         expectWhole(await provider.wholeList(scope), rows, {});
-        expect(provider.asked().length).toBeLessThanOrEqual(Math.ceil(canCount / 100) + 3);
+        const [lookups, pages] = partition(provider.asked(), ({ search }) =>
+          /_name=[^-]/.test(search),
+        );
+        expect(pages.length).toBeLessThanOrEqual(Math.ceil(canCount / 100) + 3);
+        expect(lookups.length).toBeLessThanOrEqual(
+          2 * order.filter((tap) => tap === loadMore).length,
+        );
       }),
       { numRuns: 6, endOnFailure: true },
     );

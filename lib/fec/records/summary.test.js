@@ -228,27 +228,37 @@ test('filings before 2007 are not narrowed by line', async () => {
   expect(provider.asked().filter(({ search }) => search.includes('line_number'))).toEqual([]);
 });
 
-test('Load more spends five requests where the most money is unseen', async () => {
-  const twoGifts = many(10, (at) => ({
-    contributor_name: `BIG, N${at}`,
-    contribution_receipt_amount: 2700,
-  }));
-  serve(
-    campaignWith([
-      ...twoGifts,
-      ...twoGifts,
-      ...many(350, { contribution_receipt_amount: 2800 }),
-      ...many(12_000, {}),
-      ...many(400, PAC_GIFT),
-    ]),
-  );
-  const { scope, canLoadAll, top } = await firstView();
-  expect([canLoadAll, top[0].cents, top[0].final]).toEqual([false, 2800_00, true]);
-  provider.asked();
-  expect(sums((await provider.summary(scope, { task: 'more' })).top)).toEqual(
-    range(10).map((at) => [`BIG, N${at}`, 5400]),
-  );
-  expect(provider.asked()).toHaveLength(5);
+describe('leaders who gave two checks, each smaller than pages of others', () => {
+  const leaders = range(10).map((at) => [`BIG, N${at}`, 5400]);
+  beforeEach(() => {
+    const checks = many(10, (at) => ({
+      contributor_name: `BIG, N${at}`,
+      contribution_receipt_amount: 2700,
+    }));
+    serve(
+      campaignWith([
+        ...checks,
+        ...checks,
+        ...many(350, { contribution_receipt_amount: 2800 }),
+        ...many(12_000, {}),
+        ...many(400, PAC_GIFT),
+      ]),
+    );
+  });
+
+  test('are found with no tap, and reading stops once two checks cannot pass them', async () => {
+    expect(sums((await firstView()).top)).toEqual(leaders);
+    expect(provider.asked().length).toBeLessThan(20);
+  });
+
+  test('are found by Load more, in five requests, when the key has little room', async () => {
+    provider.crowdKey();
+    const { scope, canLoadAll, top } = await firstView();
+    expect([canLoadAll, top[0].cents, top[0].final]).toEqual([false, 2800_00, true]);
+    provider.asked();
+    expect(sums((await provider.summary(scope, { task: 'more' })).top)).toEqual(leaders);
+    expect(provider.asked()).toHaveLength(5);
+  });
 });
 
 test("a donor's sum becomes final once their list has been read, and a tie is counted in full", async () => {

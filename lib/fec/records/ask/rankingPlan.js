@@ -71,24 +71,30 @@ export function firstViewPlan(snapshot, filter, { asked }) {
   );
 }
 
+/** People give once for each election, so two checks that are still unread may pass tenth place. */
+function twoCheckPages(snapshot, { type }) {
+  if (type === 'pac') return [];
+  const tenth = rankContributors(countingIn(snapshot, type))[TOP_PLACES - 1];
+  return largestFirst(snapshot, 'people').filter(({ reach }) => 2 * reach?.cents > tenth?.cents);
+}
+
 /**
- * A larger campaign's PAC and corporate figures: whatever they need that is short, and then more of
- * a long stream of committees, since a PAC can reach its limit in several small checks.
+ * What a larger campaign reads unasked. First whatever its PAC and corporate figures need that is
+ * short. Then more committees, since a PAC can reach its limit in small checks, and more people.
  */
-export function committeesPlan(snapshot, filter, { asked }) {
+export function largeCampaignPlan(snapshot, filter, { asked }) {
   const isShort = ({ query, isFirst }) =>
     isFirst || scanOf(snapshot, query).count <= STREAM_PAGES * LARGEST_PAGE;
-  const rest = [
+  const short = [
     streamsOf(snapshot, ['others']),
     listedQueries(snapshot, { type: 'corporate' }),
     streamsOf(snapshot, ['refunds']),
-  ]
-    .map((queries) => finishingPlan(snapshot, queries).filter(isShort))
-    .find(({ length }) => length);
+  ].map((queries) => finishingPlan(snapshot, queries).filter(isShort));
+  const next = [...short, largestFirst(snapshot, 'others')].find(({ length }) => length);
   // These pages can bring new leaders, so room is left to look them up.
   const reading = upTo(
     FIRST_VIEW_REQUESTS - REQUESTS_PER_TAP - sumBy(snapshot.scans, ({ pages }) => pages),
-    rest ?? largestFirst(snapshot, 'others'),
+    next ?? twoCheckPages(snapshot, filter),
   );
   return reading.length
     ? reading
