@@ -2,6 +2,12 @@ import { View } from 'react-native';
 import { paletteStyles, usePalette } from '../lib/hooks/usePalette';
 import { corner, space } from '../lib/theme';
 
+/** The sum that fills a bar among these rows'. There is none when every bar would be the same. */
+export function scaleOf(rows) {
+  const largest = rows.reduce((most, { cents }) => Math.max(most, cents), 0);
+  return rows.some(({ cents }) => cents !== largest) ? largest : 0;
+}
+
 /** A track filled by parts, each `{ tone, share }`. The words around it give the figures. */
 export default function Bar({ parts }) {
   const palette = usePalette();

@@ -17,6 +17,8 @@ const CERTAINTY = { exact: '', about: 'about ', atLeast: 'at least ' };
 /** A number of records, saying how sure it is. */
 export const sizeText = ({ count, certainty }) => CERTAINTY[certainty] + counted(count, 'record');
 
+export const EMPLOYER_NOTE = 'An employer’s sum is its employees’ money, not the employer’s.';
+
 export const NO_STATE_NOTE = 'Records with no state are left out.';
 
 /** Without its refunds a sum can be too high, which "so far" would not suggest. */

@@ -3,7 +3,7 @@ import { number } from '../../lib/format';
 import Card, { Footnote } from '../Card';
 import ProblemRow from '../Problem';
 import { ActionRow, NoteRow } from '../Row';
-import { PARTIAL } from '../wording';
+import { EMPLOYER_NOTE, PARTIAL } from '../wording';
 import RankedRow, { barsOf } from './RankedRow';
 import { EXACT, FROM_SUMMARY, RANKINGS, shareCaption } from './rankings';
 import RankingTitle from './RankingTitle';
@@ -11,7 +11,7 @@ import RankingTitle from './RankingTitle';
 const ROWS_AT_FIRST = 10;
 
 const NOTES = {
-  employer: 'An employer’s sum is its employees’ money, not the employer’s.',
+  employer: EMPLOYER_NOTE,
   occupation: 'Occupations are as contributors gave them.',
   state: 'A contribution’s state is that of its contributor’s address.',
 };

@@ -1,15 +1,14 @@
 import { StyleSheet, View } from 'react-native';
 import { shortMoney, spoken } from '../../lib/format';
 import AppText from '../AppText';
-import Bar from '../Bar';
+import Bar, { scaleOf } from '../Bar';
 import Money from '../Money';
 import Row from '../Row';
 
 /** Each row's share of the largest, or nothing where the bars would all be alike. */
 export function barsOf(rows) {
-  const largest = Math.max(...rows.map(({ cents }) => cents));
-  const differ = largest > 0 && rows.some(({ cents }) => cents !== largest);
-  return differ ? rows.map(({ cents }) => cents / largest) : [];
+  const scale = scaleOf(rows);
+  return scale ? rows.map(({ cents }) => cents / scale) : [];
 }
 
 /** A name or a group with its sum. A `hedge` such as "so far" follows a sum that is not final. */

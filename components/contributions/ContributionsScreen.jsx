@@ -22,6 +22,7 @@ import {
   contributionsLink,
   filterLinkParams,
 } from '../../lib/navigation/links';
+import { scaleOf } from '../Bar';
 import { listNotices, throughText } from '../candidate/figures';
 import { UnknownCandidate } from '../CandidateRoute';
 import Card from '../Card';
@@ -33,7 +34,7 @@ import Screen, { BarButton } from '../Screen';
 import ShareButton from '../ShareButton';
 import ContributionRow from './ContributionRow';
 import { describeList } from './describeList';
-import GroupRow, { scaleOf } from './GroupRow';
+import GroupRow from './GroupRow';
 import ListHeader from './ListHeader';
 import { emptyMessage, listNotes, reportsEndText } from './listNotes';
 import { figuresOf } from './listWording';

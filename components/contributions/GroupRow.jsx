@@ -6,12 +6,6 @@ import Money from '../Money';
 import Row from '../Row';
 import { partText } from './listWording';
 
-/** The sum that fills a bar. There is none when every bar would be the same. */
-export function scaleOf(groups) {
-  const largest = groups.reduce((most, { cents }) => Math.max(most, cents), 0);
-  return groups.some(({ cents }) => cents !== largest) ? largest : 0;
-}
-
 export default function GroupRow({ item: group, filter, exact, scale, onOpen }) {
   const { key, label, cents, count, corrections, refunds, records, latest } = group;
   const hasSum = count + corrections + refunds > 0;

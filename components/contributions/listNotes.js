@@ -6,13 +6,11 @@ import { ALL_CYCLES_NEEDS, narrowingChips, valueOf } from '../../lib/finance/fil
 import { outsideOf } from '../../lib/finance/filterValues';
 import { reportedGap } from '../../lib/finance/reportedGap';
 import { dayText, shortMoney } from '../../lib/format';
-import { CORPORATE_NOTE, NO_STATE_NOTE, NONE_READABLE } from '../wording';
+import { CORPORATE_NOTE, EMPLOYER_NOTE, NO_STATE_NOTE, NONE_READABLE } from '../wording';
 import { inWords } from './listWording';
 
 const SUMMARY_NOTE =
   'The FEC’s summary also has contributions under $100, takes off no refunds and can lag, so its figure may differ from this list’s.';
-
-const EMPLOYER_NOTE = 'An employer’s sum is its employees’ money, not the employer’s.';
 
 const REPORTED = {
   individual: {

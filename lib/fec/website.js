@@ -1,12 +1,12 @@
 /** The pages of fec.gov that show what the app does. */
-import { chunk, compact, uniq } from 'es-toolkit';
+import { compact, omit, uniq } from 'es-toolkit';
 import { FOREIGN, outsideOf } from '../finance/filterValues';
 import { ABROAD, ADDRESSES } from '../finance/places';
 import { beginningsTest, wordsOf } from '../finance/words';
 import { filterParams } from './records/ask/filterParams';
+import { MOST_VALUES, queriesOf } from './records/ask/queries';
 
 const SITE = 'https://www.fec.gov/data';
-const MOST_VALUES = 10;
 const SHORTEST_KEYWORD = 3;
 
 const KEYWORDS = {
@@ -63,13 +63,11 @@ function siteParams(filter, rows) {
  * One address for each ten committees, for the list that has these `rows`. The site cannot select a
  * type, and lists records that do not count.
  */
-export function receiptsPages({ committees }, filter, rows = []) {
-  const periods = uniq(committees.map(({ cycle }) => cycle)).sort();
-  return chunk(uniq(committees.map(({ id }) => id)), MOST_VALUES).map((ids) => {
+export function receiptsPages(scope, filter, rows = []) {
+  return queriesOf(scope).map((query) => {
     const params = {
       data_type: 'processed',
-      committee_id: ids,
-      two_year_transaction_period: periods,
+      ...omit(query, ['schedule']),
       ...siteParams(filter, rows),
     };
     const pairs = Object.entries(params).flatMap(([param, value]) =>

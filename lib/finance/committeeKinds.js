@@ -28,11 +28,13 @@ const BY_ORGANIZATION = {
 const BY_TYPE = { H: 'campaign', S: 'campaign', P: 'campaign', X: 'party', Y: 'party', Z: 'party' };
 const LEADERSHIP = 'D';
 
+export const COMMITTEE_ENTITIES = ['PAC', 'COM', 'CCM', 'PTY'];
+
 export const isCommittee = ({ category, entityType, registered }) =>
   category === 'pac' ||
   (category === 'other' &&
     entityType !== 'CAN' &&
-    (['PAC', 'COM', 'CCM', 'PTY'].includes(entityType) || Boolean(registered?.type)));
+    (COMMITTEE_ENTITIES.includes(entityType) || Boolean(registered?.type)));
 
 export function kindOf(record) {
   if (!isCommittee(record)) return NOT_A_COMMITTEE;

@@ -1,18 +1,18 @@
 /** The one place that says which rows are one contributor. It only ever joins names. */
 import { groupBy, uniq } from 'es-toolkit';
+import { COMMITTEE_ENTITIES } from './committeeKinds';
 import { isConduit, purposeOfLine } from './counting';
 import { areFormsOfOne, relatedNames } from './nicknames';
+import { EARMARKED } from './passedOn';
 import { readPersonName } from './personNames';
 import { contributorKey, folded, wordsOf } from './words';
-
-const COMMITTEES = ['PAC', 'COM', 'CCM', 'PTY'];
-const EARMARKED = '15E';
 
 /** An earmarked gift carries the id of the committee that passed it on. */
 function ownId(row) {
   if (!row.contributorId || row.entityType === 'IND') return undefined;
   if (row.receiptType === EARMARKED || isConduit(row)) return undefined;
-  const isCommittee = COMMITTEES.includes(row.entityType) || purposeOfLine(row) === 'committees';
+  const isCommittee =
+    COMMITTEE_ENTITIES.includes(row.entityType) || purposeOfLine(row) === 'committees';
   return isCommittee ? row.contributorId : undefined;
 }
 

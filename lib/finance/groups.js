@@ -3,7 +3,7 @@ import { compact, union } from 'es-toolkit';
 import { shortMoney } from '../format';
 import { kindOf, KINDS, NOT_A_COMMITTEE, NOT_STATED } from './committeeKinds';
 import { electionName, electionOrder } from './elections';
-import { changed } from './filters';
+import { changed, limitsTotals } from './filters';
 import { quarterOf } from './quarters';
 import { describesBetter } from './ranking';
 import { byKey, commonest, KEYS, missingLabel, placeName } from './recordKeys';
@@ -85,7 +85,7 @@ const GROUPINGS = {
  */
 export function groupsOf(rows, filter, sumOf) {
   const { keyOf, missing, labelOf, narrow, placeOf = () => 0 } = GROUPINGS[filter.group];
-  const ofTotals = filter.group === 'contributor' && { min: undefined, max: undefined };
+  const ofTotals = limitsTotals(filter) && { min: undefined, max: undefined };
   const groups = [...byKey(rows, keyOf)].map(([key, records]) => {
     const latest = records.reduce((best, it) => (describesBetter(it, best) ? it : best));
     const label = key ? labelOf(key, records, latest) : missingLabel(missing);

@@ -23,7 +23,7 @@ export function withRepeats(records) {
   return records.map((record) => (repeats.has(record) ? { ...record, repeats: true } : record));
 }
 
-const EARMARKED = '15E';
+export const EARMARKED = '15E';
 
 export const isEarmarked = (record) =>
   isGift(record) && (record.receiptType === EARMARKED || /EARMARK/i.test(record.memoText));

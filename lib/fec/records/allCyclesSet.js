@@ -4,11 +4,9 @@
  */
 import { groupBy } from 'es-toolkit';
 import { isSameCampaign } from './ask/queries';
-import { streamsOf } from './ask/streams';
+import { isWhole, streamsOf } from './ask/streams';
 import { areDone } from './store/scans';
 import { emptySnapshot, isBegun } from './store/snapshot';
-
-const isWhole = (snapshot) => areDone(snapshot, streamsOf(snapshot));
 
 /** Whole snapshots, one for each of a campaign's cycles, as one. It is never saved or added to. */
 function joinedSnapshot(scope, wholes) {

@@ -8,9 +8,9 @@ import { isFresh } from '../freshness';
 import { checked } from './ask/check';
 import { isSameCampaign, keyOf } from './ask/queries';
 import { fetchPage } from './ask/requests';
-import { streamsOf } from './ask/streams';
+import { isWhole } from './ask/streams';
 import { startOf, withPages } from './store/pages';
-import { areDone, supersedes } from './store/scans';
+import { supersedes } from './store/scans';
 import { emptySnapshot, isBegun, isOutdated, newestLoadDayAmong } from './store/snapshot';
 
 const rowsOf = (pages) => pages.flatMap(({ rows }) => rows);
@@ -23,12 +23,11 @@ export function createRecordSet({ send, saved }) {
   const inFlight = new Map();
 
   function keep(newest) {
-    const isWhole = areDone(newest, streamsOf(newest));
     const older = snapshots.filter(
       (other) =>
         other.id !== newest.id &&
         isBegun(other) &&
-        !isWhole &&
+        !isWhole(newest) &&
         !(isBegun(newest) && supersedes(newest, other)),
     );
     // A snapshot with no page yet takes no other's place.

@@ -71,8 +71,8 @@ async function addedGifts(snapshot, all, fetchPage, counting) {
     sort: 'amount_desc',
   });
   // Where every gift is held, any later load day is new, whatever the device's clock says.
-  const isWhole = snapshot.newestLoadDay && areDone(snapshot, [people(all), others(all)]);
-  const newDays = isWhole ? [dayAfter(snapshot.newestLoadDay)] : [];
+  const holdsEveryGift = snapshot.newestLoadDay && areDone(snapshot, [people(all), others(all)]);
+  const newDays = holdsEveryGift ? [dayAfter(snapshot.newestLoadDay)] : [];
   const [firstDay] = [firstDoubtfulDay(snapshot), ...newDays].sort();
 
   let page = await fetchPage(since(firstDay));
@@ -86,7 +86,7 @@ async function addedGifts(snapshot, all, fetchPage, counting) {
 
   // An amended report's rows are new too, but the counts do not grow by them.
   const growth = sumBy(await counting, ({ count, scan }) => count - scan.count);
-  if (isWhole && lacking <= Math.min(growth, UNASKED_REQUESTS * LARGEST_PAGE)) {
+  if (holdsEveryGift && lacking <= Math.min(growth, UNASKED_REQUESTS * LARGEST_PAGE)) {
     let start = firstDay === newDays[0] ? page.cursor : undefined;
     while (added.size < lacking && page.rows.length === LARGEST_PAGE) {
       page = await fetchPage({ ...since(newDays[0]), start });

@@ -8,7 +8,7 @@ import { perSnapshot } from '../store/perSnapshot';
 import { areDone } from '../store/scans';
 import { queriesFor } from './filterQueries';
 import { corrections, isOfCorrections, isOfRefunds, keyOf, people, queriesOf } from './queries';
-import { STREAMS, streamsOf } from './streams';
+import { isWhole, STREAMS } from './streams';
 
 /** The filters on what a refund takes from its contributor's gifts. */
 const OF_CONTRIBUTOR = [
@@ -83,7 +83,7 @@ function leftOutQueries(snapshot, filter, listed) {
 export const needsOf = perSnapshot((snapshot, wholeFilter) => {
   const own = queriesFor(snapshot, wholeFilter);
   const filter = rowFilter(wholeFilter);
-  if (!areDone(snapshot, own) || areDone(snapshot, streamsOf(snapshot))) return own;
+  if (!areDone(snapshot, own) || isWhole(snapshot)) return own;
   const candidates = filter.contributor
     ? recordsOfContributor(snapshot, filter.contributor)
     : recordsIn(snapshot);

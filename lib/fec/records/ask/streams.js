@@ -4,6 +4,7 @@
  */
 import { union, uniq } from 'es-toolkit';
 import { perSnapshot } from '../store/perSnapshot';
+import { areDone } from '../store/scans';
 import { conduits, corrections, others, people, queriesOf, spending } from './queries';
 
 const FIRST_CYCLE_WITH_LINES = 2008;
@@ -70,3 +71,5 @@ export const streamsOf = perSnapshot((snapshot, names = COUNTING_STREAMS) =>
     names.flatMap((name) => STREAMS[name](query, snapshot)),
   ),
 );
+
+export const isWhole = (snapshot) => areDone(snapshot, streamsOf(snapshot));
