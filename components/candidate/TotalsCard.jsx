@@ -86,11 +86,7 @@ export default function TotalsCard({
     if (type === 'corporate' && sums.corporate?.partial === false && sums.pac?.cents > 0)
       return `${number(held.count)} listed · Company PACs are under PAC`;
     if (held?.exact || held?.count)
-      return countText(
-        sums[type],
-        held,
-        reported?.transfers && summary.listOf({ type }).transferred,
-      );
+      return countText(sums[type], held, reported?.transfers && held.transferred);
     if (summary) return 'None in the records loaded so far';
     return recordsError ? 'Records not loaded' : 'Counting records…';
   }

@@ -130,6 +130,10 @@ export function tally(rows) {
   return total;
 }
 
+/** The part of the rows' sum that came through transfers. */
+export const transferredCents = (rows) =>
+  tally(rows.filter((row) => row.memo && cameThroughTransfer(row))).cents;
+
 /** Why a row is left out of sums, in the filing's own words where it has any. */
 export function exclusionNote(row) {
   if (row.counts) return undefined;

@@ -1,6 +1,6 @@
 /** A filter's list, and every figure about it, from the records that are held. */
 import { sumBy } from 'es-toolkit';
-import { cameThroughTransfer, isGift, tally } from './counting';
+import { isGift, tally, transferredCents } from './counting';
 import { RECORD_TESTS } from './filterFields';
 import { limitsTotals, listsContributions, rowFilter, rowTest, valueOf } from './filters';
 import { groupsOf } from './groups';
@@ -79,7 +79,7 @@ export function listFrom(records, filter) {
     rows,
     sum: sumOf(rows),
     groups: filter.group && groupsOf(rows, filter, sumOf),
-    transferred: tally(rows.filter((row) => row.memo && cameThroughTransfer(row))).cents,
+    transferred: transferredCents(rows),
     apart: filter.records === 'all' ? sumsApart(rows) : [],
     beyond: isOfContributions ? beyondFilter(records, rows, rowFilter(filter)) : tally([]),
     matches: matchesAmong(matched, filter, sumOf),

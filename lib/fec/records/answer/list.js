@@ -21,11 +21,13 @@ function estimatedSize(snapshot, filter) {
   const records = recordsIn(snapshot);
   const keeps = rowTest(filter);
   const open = merged(listedQueries(snapshot, filter).filter((it) => !isDone(snapshot, it)));
-  const unheld = sumBy(open, (query) => unheldOf(snapshot, query));
-  const expected = sumBy(open, (query) => {
+  const parts = open.map((query) => {
     const held = records.filter(matcher(query));
-    return (unheldOf(snapshot, query) * held.filter(keeps).length) / held.length;
+    const unheld = unheldOf(snapshot, query);
+    return { unheld, expected: (unheld * held.filter(keeps).length) / held.length };
   });
+  const unheld = sumBy(parts, (part) => part.unheld);
+  const expected = sumBy(parts, (part) => part.expected);
   const count = records.filter(keeps).length;
   return expected > NEARLY_ALL * unheld
     ? { count: count + Math.round(expected), certainty: 'about' }

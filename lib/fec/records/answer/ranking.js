@@ -5,6 +5,11 @@ import { perSnapshot } from '../store/perSnapshot';
 import { areDone, areExact } from '../store/scans';
 import { countingIn } from './records';
 
+/** Everyone, or everyone of one category, by the sum of their records that are held. */
+export const contributorsIn = perSnapshot((snapshot, category) =>
+  rankContributors(countingIn(snapshot, category)),
+);
+
 /** Until a person's corrections are read, their sum may hold a gift that was moved to a spouse. */
 const canBeRanked = (snapshot, { key, latest }) =>
   latest.category !== 'individual' ||
@@ -16,7 +21,7 @@ const canBeRanked = (snapshot, { key, latest }) =>
  */
 export const rankingIn = perSnapshot((snapshot, filter) => {
   const leaders = [];
-  for (const contributor of rankContributors(countingIn(snapshot, filter.type))) {
+  for (const contributor of contributorsIn(snapshot, filter.type)) {
     if (contributor.cents < leaders[TOP_PLACES - 1]?.cents) break;
     if (canBeRanked(snapshot, contributor)) leaders.push(contributor);
   }

@@ -1,18 +1,19 @@
 /** What a snapshot knows of a whole campaign: its categories and its top contributors. */
 import { mapValues, sumBy } from 'es-toolkit';
-import { tally } from '../../../finance/counting';
+import { tally, transferredCents } from '../../../finance/counting';
 import { CATEGORY_LABELS } from '../../../finance/filings';
 import { listFrom } from '../../../finance/lists';
 import { needsOf } from '../ask/needs';
-import { RECEIPT_STREAMS, streamsOf } from '../ask/streams';
+import { isWhole, RECEIPT_STREAMS, streamsOf } from '../ask/streams';
 import { perSnapshot } from '../store/perSnapshot';
-import { areDone, areExact, reachOfAll, unheldOf } from '../store/scans';
+import { areExact, reachOfAll, unheldOf } from '../store/scans';
 import { isOutdated } from '../store/snapshot';
 import { rankingIn } from './ranking';
 import { countingIn, recordsIn } from './records';
 
 const categoryIn = perSnapshot((snapshot, category) => {
-  const sum = tally(countingIn(snapshot, category));
+  const records = countingIn(snapshot, category);
+  const sum = tally(records);
   const exact = areExact(
     snapshot,
     needsOf(snapshot, category === 'other' ? {} : { type: category }),
@@ -24,7 +25,7 @@ const categoryIn = perSnapshot((snapshot, category) => {
     more > 0
       ? { count: sum.count + more, certainty: 'about' }
       : { count: sum.count, certainty: exact ? 'exact' : 'atLeast' };
-  return { ...sum, exact, size };
+  return { ...sum, transferred: transferredCents(records), exact, size };
 });
 
 const heldListIn = perSnapshot((snapshot, filter) => ({
@@ -47,7 +48,7 @@ export const summaryIn = perSnapshot((snapshot, filter) => {
   return {
     records,
     isEmpty: !records.length,
-    done: areDone(snapshot, streamsOf(snapshot)),
+    done: isWhole(snapshot),
     exact: areExact(snapshot, streamsOf(snapshot)),
     categories: mapValues(CATEGORY_LABELS, (_, category) => categoryIn(snapshot, category)),
     ranking: rankingIn(snapshot, filter),

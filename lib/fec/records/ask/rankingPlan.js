@@ -4,7 +4,7 @@ import { isGift } from '../../../finance/counting';
 import { rankContributors, TOP_PLACES } from '../../../finance/ranking';
 import { REQUESTS_PER_TAP } from '../../load';
 import { LARGEST_PAGE } from '../../requests';
-import { rankingIn } from '../answer/ranking';
+import { contributorsIn, rankingIn } from '../answer/ranking';
 import { countingIn, recordsIn } from '../answer/records';
 import { areDone, END, reachOf, scanOf } from '../store/scans';
 import { finishingPlan, isOrdinary, nextPageInOrder } from './finishing';
@@ -74,7 +74,7 @@ export function firstViewPlan(snapshot, filter, { asked }) {
 /** People give once for each election, so two checks that are still unread may pass tenth place. */
 function twoCheckPages(snapshot, { type }) {
   if (type === 'pac') return [];
-  const tenth = rankContributors(countingIn(snapshot, type))[TOP_PLACES - 1];
+  const tenth = contributorsIn(snapshot, type)[TOP_PLACES - 1];
   return largestFirst(snapshot, 'people').filter(({ reach }) => 2 * reach?.cents > tenth?.cents);
 }
 
