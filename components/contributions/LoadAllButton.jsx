@@ -13,7 +13,7 @@ import Touchable from '../Touchable';
  * The control's `{ stage, progress, onPress }`, or undefined when there is none to show. It stays
  * at the stage 'done' for a reader who pressed it, until its `subject` changes.
  */
-export function useLoadAll({ task, busy, unread, canLoadAll, value, loadAll, stop }, subject = '') {
+export function useLoadAll({ task, busy, unread, canLoadAll, value, loadAll, stop }, subject) {
   const [pressedFor, setPressedFor] = useState();
   if (busy && task === 'all')
     return { stage: 'running', progress: `${counted(unread, 'record')} to go`, onPress: stop };

@@ -61,7 +61,7 @@ export default function Results({ query, load, resetKey, form, empty, children }
 
   function open({ row, election: shown }) {
     const election = centsRaised(row) ? shown : query.year;
-    prepareCandidate(row, load.fetchedAt, election);
+    prepareCandidate(row, load.fetchedAt);
     openScreen(candidateLink({ id: row.id, election }));
   }
 

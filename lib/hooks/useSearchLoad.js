@@ -1,12 +1,11 @@
 import { useQuery } from '@tanstack/react-query';
-import { searchSource } from '../fec/searchSource';
 import { searchSaved } from '../search/savedSearch';
 import { client } from '../services';
 import { useSource } from './useSource';
 
 /** The load of a search's results. One that the provider cannot answer is tried on the device. */
 export function useSearchLoad(query, source) {
-  const load = useSource(query && (source ?? searchSource(query)));
+  const load = useSource(source);
   const fallsBack = Boolean(load.error && !load.value);
   const { data: saved, isLoading } = useQuery({
     queryKey: ['savedSearch', query],
