@@ -1,6 +1,6 @@
 /** Every figure on Candidate opens a list that equals it, or that accounts for the difference. */
 const { hasReferenceData, referenceData } = require('../reference/files');
-const { expect, SAMPLE, SENATOR, settled, test } = require('./fixtures');
+const { CROWDED_KEY, expect, SAMPLE, SENATOR, settled, test } = require('./fixtures');
 
 const VIEWS = ['Contributors', 'People', 'PACs', 'Employers', 'Occupations', 'States'];
 const FIGURES = ['top-contributor', 'group-row', 'breakdown-row'];
@@ -53,8 +53,7 @@ for (const { title, file, link, isWhole } of CAMPAIGNS) {
   test(`every figure of ${title} opens its own list`, async ({ app, page, standIn }) => {
     test.skip(file && !hasReferenceData, 'The real filings are not on this machine');
     standIn.data = file ? referenceData(`${file}.json.gz`) : SAMPLE;
-    // With little room on the key, a campaign does not finish by itself.
-    if (!isWhole) standIn.rateLimit = { limit: 10_000, remaining: 1000 };
+    if (!isWhole) standIn.rateLimit = CROWDED_KEY;
     async function open() {
       await app.open(`/candidate/${link}`);
       await expect(app.id('ranking-basis')).toHaveText(isWhole ? /^Exact/ : /^Based on/);

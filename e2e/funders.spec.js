@@ -2,6 +2,7 @@
 const { campaignWith, ID, many } = require('../testing/campaigns');
 const { campaignRows, expectedList, expectedRanking } = require('../testing/oracle');
 const {
+  CROWDED_KEY,
   expect,
   expectExactSummary,
   receiptsAsked,
@@ -13,9 +14,6 @@ const {
 } = require('./fixtures');
 
 const CANDIDATE = `/candidate/${SENATOR}?cycle=2024`;
-
-/** With little room on the key, a campaign does not finish by itself. */
-const LITTLE_ROOM = { limit: 10_000, remaining: 1000 };
 
 test('a campaign finishes by itself, leaving no hedge and moving nothing above its ranking', async ({
   app,
@@ -96,7 +94,7 @@ test('a tie opens to show everyone in it, and its size is marked until it is exa
   standIn,
 }) => {
   standIn.data = campaignWith(many(130, (at) => ({ contributor_name: `DONOR${at}X, PAT` })));
-  standIn.rateLimit = LITTLE_ROOM;
+  standIn.rateLimit = CROWDED_KEY;
   await app.open(`/candidate/${ID}`);
   await expect(app.button('90 more tied at $250 so far')).toBeVisible();
   standIn.fail({ kind: 'delay', delayMs: 600, match: 'schedule_a' });
@@ -116,7 +114,7 @@ test('the ranking narrows to people', async ({ app }) => {
 });
 
 test("each of the FEC's summaries is one request when chosen", async ({ app, page, standIn }) => {
-  standIn.rateLimit = LITTLE_ROOM;
+  standIn.rateLimit = CROWDED_KEY;
   await app.open(CANDIDATE);
   await app.id('top-contributor').first().waitFor();
   await settled(app, page);
@@ -177,7 +175,7 @@ test('Share says what is exact and what is not', async ({ app, page, standIn }) 
     await app.button('Share').click();
     return page.evaluate(() => window.shared);
   }
-  standIn.rateLimit = LITTLE_ROOM;
+  standIn.rateLimit = CROWDED_KEY;
   await app.open(CANDIDATE);
   await app.id('top-contributor').first().waitFor();
   expect(await shared()).toMatch(

@@ -5,6 +5,7 @@ import { openCache } from '../lib/fec/migration';
 import { startStandIn } from '../stand-in/server';
 import { ID } from './campaigns';
 import { memoryStorage } from './memoryStorage';
+import { resolveAll } from './resolveAll';
 
 export const TEST_KEY = 'secret-test-key';
 
@@ -37,21 +38,11 @@ export function withProvider(data) {
     },
 
     /** A campaign as a link opens it, once everything that it needs has loaded or failed. */
-    async campaign(id = ID, cycle = undefined) {
-      const loads = new Map();
-      for (;;) {
-        const missing = [];
-        const get = (source) =>
-          loads.get(JSON.stringify(source.key)) ?? (missing.push(source) && {});
-        const campaign = resolveCampaign(get, { id, cycle, opened: provider.opened });
-        if (!missing.length) return campaign;
-        for (const source of missing)
-          loads.set(
-            JSON.stringify(source.key),
-            await provider.open(source).catch((error) => ({ error })),
-          );
-      }
-    },
+    campaign: (id = ID, cycle = undefined) =>
+      resolveAll(
+        (get) => resolveCampaign(get, { id, cycle, opened: provider.opened }),
+        (source) => provider.open(source).catch((error) => ({ error })),
+      ),
     scope: async (id = ID, cycle = 2024) => (await provider.campaign(id, cycle)).scope,
 
     /** What a reader of the list is shown, after scrolling to `depth`, a tap's `task` or a `refresh`. */

@@ -1,6 +1,7 @@
 import { sampleData } from '../../stand-in/sample/data';
 import { ID } from '../../testing/campaigns';
 import { withProvider } from '../../testing/provider';
+import { resolveAll } from '../../testing/resolveAll';
 import { resolveElections } from './campaignElections';
 
 /** A senator who raised $100 for the 2018 election, and $20 and $3 for that of 2024. */
@@ -27,19 +28,9 @@ function senator() {
 
 const provider = withProvider(senator());
 
-async function electionsOf(campaign, options, loads = new Map()) {
-  let missing;
-  function get(source) {
-    if (!loads.has(source.key.join())) missing = source;
-    return loads.get(source.key.join()) ?? {};
-  }
-  const { elections } = resolveElections(get, campaign, options);
-  if (missing)
-    return electionsOf(
-      campaign,
-      options,
-      loads.set(missing.key.join(), await provider.open(missing)),
-    );
+async function electionsOf(campaign, options) {
+  const resolve = (get) => resolveElections(get, campaign, options);
+  const { elections } = await resolveAll(resolve, provider.open);
   return elections.map(({ year, receipts, cycles }) => [
     year,
     receipts,
