@@ -247,7 +247,8 @@ describe('leaders who gave two checks, each smaller than pages of others', () =>
   });
 
   test('are found with no tap, and reading stops once two checks cannot pass them', async () => {
-    expect(sums((await firstView()).top)).toEqual(leaders);
+    const { top, canLoadAll } = await firstView();
+    expect([sums(top), canLoadAll]).toEqual([leaders, false]);
     expect(provider.asked().length).toBeLessThan(20);
   });
 

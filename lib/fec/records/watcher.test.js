@@ -176,11 +176,13 @@ test.each([
   const loading = shownBy(earlier).loadAll();
   earlier.leave();
   serve(2900);
+  provider.crowdKey();
   provider.asked();
   const { top, error } = await provider.summary({ ...scope, ...news(scope) });
   await loading;
-  const forTheList = provider.asked().filter(({ search }) => search.includes('min_amount=200'));
-  expect([top.length, error]).toEqual([10, undefined]);
+  const asked = provider.asked();
+  expect([top.length, error, asked.length < 15]).toEqual([10, undefined, true]);
+  const forTheList = asked.filter(({ search }) => search.includes('min_amount=200'));
   expect(forTheList.length).toBeLessThan(5);
 });
 
